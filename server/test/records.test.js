@@ -201,7 +201,12 @@ onBothDatabases('records', (server) => {
 
   test('finishing a follow-up twice logs one interaction, and reopening takes it back', async () => {
     const project = await newProject(server());
-    const contact = await project.post('/contacts', { name: 'Lena', tags: ['investor'] });
+    const met = '2026-12-01T09:00:00.000Z';
+    const contact = await project.post('/contacts', {
+      name: 'Lena',
+      tags: ['investor'],
+      lastInteractionAt: met,
+    });
     const { id } = await project.post('/follow-ups', {
       contactId: contact.id,
       dueAt: '2027-01-06T09:00:00-05:00',
@@ -226,7 +231,7 @@ onBothDatabases('records', (server) => {
         lastInteractionAt,
         tags,
       ]),
-      [[null, ['investor']]],
+      [[met, ['investor']]],
     );
   });
 

@@ -109,6 +109,7 @@ export const RECORD_FIELDS = {
       notes: optional(text('Notes')),
       lastInteractionAt: optional(instant('Last interaction')),
     },
+    derived: { statedInteractionAt: z.string().nullable() },
   },
   interaction: {
     editable: {

@@ -17,6 +17,7 @@ import {
   afterFollowUpChange,
   afterInteractionChange,
   impliedFollowUpFields,
+  settledContact,
 } from './peopleRules.js';
 import { count, get, takenElsewhere } from './reads.js';
 import { namedRecords, nextOrder, reorder } from './reorder.js';
@@ -26,6 +27,7 @@ import { withTileSettled } from './tileRules.js';
 
 const TYPE_RULES = {
   task: { implied: impliedTaskFields, settled: settledTask, after: afterTaskChange },
+  contact: { settled: settledContact },
   followUp: { implied: impliedFollowUpFields, after: afterFollowUpChange },
   interaction: { after: afterInteractionChange },
   project: { after: afterProjectChange },

@@ -1,23 +1,33 @@
 import { derivedId } from '../ids.js';
 import { laterOf } from '../ordering.js';
 import { isLive } from '../recordTypes.js';
-import { isUntouched, newRecord, touched } from './merge.js';
+import { isUntouched, newRecord, sameValue, touched } from './merge.js';
 import { get, where } from './reads.js';
 
-/** Keeps the contact's `lastInteractionAt` true. */
+export const settledContact = (contact) => ({ statedInteractionAt: null, ...contact });
+
+/**
+ * Keeps the contact's `lastInteractionAt` true. A value that no interaction explains was set directly.
+ * While a later interaction covers it, it waits in `statedInteractionAt`.
+ */
 export function* afterInteractionChange(before, after, { at, save }) {
   const contact = yield get('contact', after.contactId);
-  let latest = contact.lastInteractionAt;
-  if (isLive(before) && before.date === latest) {
-    const others = (yield where('interaction', 'contactId', contact.id)).filter(
-      ({ id }) => id !== after.id,
-    );
-    latest = others.map(({ date }) => date).reduce(laterOf, null);
-  }
-  if (isLive(after)) latest = laterOf(latest, after.date);
-  if (latest !== contact.lastInteractionAt) {
-    save('contact', touched(contact, { lastInteractionAt: latest }, at));
-  }
+  const stored = yield where('interaction', 'contactId', contact.id);
+  const dates = [...stored.filter(({ id }) => id !== after.id), after]
+    .filter(isLive)
+    .map(({ date }) => date);
+  const isLogged = (date) => dates.includes(date) || (isLive(before) && before.date === date);
+  const stated =
+    [contact.lastInteractionAt, contact.statedInteractionAt].find((date) => !isLogged(date)) ??
+    null;
+
+  const lastInteractionAt = dates.reduce(laterOf, stated);
+  const values = {
+    lastInteractionAt,
+    statedInteractionAt: stated === lastInteractionAt ? null : stated,
+  };
+  if (Object.keys(values).some((name) => !sameValue(values[name], contact[name])))
+    save('contact', touched(contact, values, at));
 }
 
 export const impliedFollowUpFields = (fields) =>

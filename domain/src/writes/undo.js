@@ -2,7 +2,7 @@ import { byOrder } from '../ordering.js';
 import { isLive } from '../recordTypes.js';
 import { sameValue } from './merge.js';
 
-const BOOKKEEPING = ['updatedAt', 'fieldTimes', 'completedBy'];
+const BOOKKEEPING = ['updatedAt', 'fieldTimes', 'completedBy', 'statedInteractionAt'];
 
 /**
  * The write that takes back `write`, or null if it changed nothing. `changes` is what `applyWrite`

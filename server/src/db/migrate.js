@@ -3,12 +3,14 @@ import * as initial from './migrations/001-initial.js';
 import * as codesAndPresentations from './migrations/002-codes-and-presentations.js';
 import * as hosting from './migrations/003-hosting.js';
 import * as dayIndexes from './migrations/004-day-indexes.js';
+import * as statedInteractions from './migrations/005-stated-interactions.js';
 
 const MIGRATIONS = {
   '001-initial': initial,
   '002-codes-and-presentations': codesAndPresentations,
   '003-hosting': hosting,
   '004-day-indexes': dayIndexes,
+  '005-stated-interactions': statedInteractions,
 };
 
 export const MIGRATION_NAMES = Object.keys(MIGRATIONS);
