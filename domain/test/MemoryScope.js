@@ -20,6 +20,15 @@ export class MemoryScope {
     );
   }
 
+  /** A scope that starts with the same records. */
+  copy() {
+    const { id, maya, sam } = this;
+    const copy = Object.assign(new MemoryScope(), { id, maya, sam });
+    copy.#records = new Map(this.#records);
+    copy.#time = this.#time;
+    return copy;
+  }
+
   get = (type, id) => this.#records.get(`${type}/${id}`);
 
   where = (type, field, value) =>

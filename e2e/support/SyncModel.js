@@ -3,6 +3,9 @@
 
 const same = (a, b) => (a ?? null) === (b ?? null);
 
+/** Of a task's changes of status, oldest first, the completions since it was last open. */
+const ticksOf = (steps) => steps.slice(steps.findLastIndex(({ status }) => status !== 'done') + 1);
+
 export class SyncModel {
   #tasks = new Map();
   accepted = 0;
@@ -22,10 +25,10 @@ export class SyncModel {
         completedOn: null,
         ...fields,
       };
-      this.#tasks.set(id, { values, times: {}, isDeleted: false });
+      const steps = [{ status: values.status, time: 0 }];
+      this.#tasks.set(id, { values, times: {}, steps, isDeleted: false });
     } else if (op === 'update') {
       this.#edit(task, fields, ifStill, time, userId);
-      task.finisher = task.values.status === 'done' ? (task.finisher ?? userId) : undefined;
     } else if (op === 'delete' && !task.isDeleted) {
       Object.assign(task, { isDeleted: true, deleter: userId, deletedAt: time });
     } else if (op === 'restore' && time >= task.deletedAt && (!isUndo || task.deleter === userId)) {
@@ -34,30 +37,35 @@ export class SyncModel {
     return true;
   }
 
-  #edit({ values, times, finisher }, fields, ifStill, time, userId) {
+  #edit(task, fields, ifStill, time, userId) {
+    const { values, times } = task;
     const holds = (name) => !(name in (ifStill ?? {})) || same(values[name], ifStill[name]);
-    const wins = (name) => time >= (times[name] ?? 0);
     for (const name of ['title', 'notes', 'priority']) {
-      if (name in fields && holds(name) && wins(name))
-        [values[name], times[name]] = [fields[name], time];
+      if (!(name in fields && holds(name) && time >= (times[name] ?? 0))) continue;
+      values[name] = fields[name];
+      if (!ifStill) times[name] = time;
     }
 
-    if (!holds('status') || !holds('completedOn') || (ifStill && finisher && finisher !== userId))
-      return;
-    if (!('status' in fields)) {
+    const step = { status: fields.status, on: fields.completedOn, time, userId };
+    const latest = task.steps.at(-1).time;
+    if (ifStill?.status === 'done') {
+      const isMyTick = (one) =>
+        one.userId === userId && one.on === ifStill.completedOn && one.time <= time;
+      task.steps = task.steps.filter((one) => !isMyTick(one));
+    } else if (!ifStill) {
+      if (step.status) task.steps.push(step);
+    } else if (holds('status') && holds('completedOn') && time >= latest) {
+      if (step.status) task.steps.push({ ...step, time: latest });
       // The Undo of a second completion carries only the date.
-      if (!('completedOn' in fields) || !wins('status')) return;
-      times.status = time;
-      if (values.status === 'done') values.completedOn = fields.completedOn;
-      return;
+      else if (step.on)
+        for (const tick of ticksOf(task.steps)) Object.assign(tick, { on: step.on, time: latest });
     }
-    const bothDone = values.status === 'done' && fields.status === 'done';
-    const earlier = bothDone && [values.completedOn, fields.completedOn].sort()[0];
-    if (wins('status')) {
-      Object.assign(values, { status: fields.status, completedOn: fields.completedOn ?? null });
-      times.status = time;
-    }
-    if (bothDone) values.completedOn = earlier;
+    task.steps.sort((a, b) => a.time - b.time);
+    values.status = task.steps.at(-1).status;
+    values.completedOn =
+      ticksOf(task.steps)
+        .map(({ on }) => on)
+        .sort()[0] ?? null;
   }
 
   /** Every task that was ever made, by id. */

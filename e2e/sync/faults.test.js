@@ -202,6 +202,18 @@ describe('sync', () => {
     );
   });
 
+  test('my tick and Undo do not beat a teammate’s earlier completion that arrives after them', async () => {
+    const id = await sharedTask({ repeat: 'weekly:wed', dueDate: '2027-01-06' });
+    const tick = (phone) => phone.scope.write([completeWrite('task', id, '2027-01-06')]);
+    await tick(sam);
+    server.advance(MINUTE);
+    await maya.scope.write(await tick(maya));
+    assert.deepEqual([maya.task(id).status, maya.titles().length], ['todo', 1]);
+    for (const phone of [maya, sam, maya]) await phone.sync();
+    const { status, completedBy } = maya.task(id);
+    assert.deepEqual([status, completedBy, maya.titles().length], ['done', sam.user.id, 2]);
+  });
+
   test('leaving is not reported as unsaved, even if its reply is lost', async () => {
     await sam.add('task', { title: 'Last words' });
     await sam.scope.write([deleteWrite('membership', sam.user.id)]);

@@ -56,7 +56,10 @@ export function parseWrite(write, scope) {
   if (spec.scope !== scope || !spec.ops.includes(op)) {
     throw Refusal.invalid({ op: `You can’t ${op} a ${type} here.` });
   }
-  if (op === 'reorder') return { type, op, ...parse(reorderSchema, write) };
+  if (op === 'reorder') {
+    const ifStill = write.ifStill && parse(reorderSchema, { ids: write.ifStill }).ids;
+    return { type, op, ...parse(reorderSchema, write), ...(ifStill && { ifStill }) };
+  }
 
   const { id } = parse(idSchema, write);
   if (op === 'delete') return { type, op, id };

@@ -12,7 +12,7 @@ import {
   wasDeleted,
   withCheckedLinks,
 } from './links.js';
-import { mergeEdit, newRecord, stillUndoable, withCompletion } from './merge.js';
+import { mergeEdit, newRecord } from './merge.js';
 import {
   afterFollowUpChange,
   afterInteractionChange,
@@ -20,10 +20,12 @@ import {
   settledContact,
 } from './peopleRules.js';
 import { count, get, takenElsewhere } from './reads.js';
-import { namedRecords, nextOrder, reorder } from './reorder.js';
+import { isInOrder, namedRecords, nextOrder, reorder } from './reorder.js';
+import { mergeStatus, withCompletion, withoutStatus } from './status.js';
 import { afterTaskChange, impliedTaskFields, settledTask } from './taskRules.js';
 import { afterMembershipChange, afterProjectChange } from './teamRules.js';
 import { withTileSettled } from './tileRules.js';
+import { stillUndoable } from './undo.js';
 
 const TYPE_RULES = {
   task: { implied: impliedTaskFields, settled: settledTask, after: afterTaskChange },
@@ -68,8 +70,8 @@ function* requireRoom(type, record) {
   if (problem) throw new Refusal('limit', problem);
 }
 
-function* preparedFields({ type, fields, ifStill }, current, { at, dayOf, actorId }) {
-  const wanted = ifStill ? stillUndoable(current, fields, ifStill, actorId) : fields;
+function* preparedFields({ type, fields, ifStill }, current, { at, dayOf }) {
+  const wanted = ifStill ? stillUndoable(current, fields, ifStill) : fields;
   const linked = yield* withCheckedLinks(type, wanted);
   // An Undo names every field that it takes back.
   const implied = !ifStill && TYPE_RULES[type]?.implied?.(linked, current);
@@ -78,9 +80,12 @@ function* preparedFields({ type, fields, ifStill }, current, { at, dayOf, actorI
 
 const settled = (type, record, actorId) => TYPE_RULES[type]?.settled?.(record, actorId) ?? record;
 
-function edit(type, before, fields, { at, actorId }) {
-  const { record, lost } = mergeEdit(before, fields, at);
-  const after = settled(type, record, actorId);
+function edit(type, before, fields, context, ifStill) {
+  const { at, actorId } = context;
+  const { record, lost } = mergeEdit(before, withoutStatus(fields), at, {
+    isUndo: Boolean(ifStill),
+  });
+  const after = settled(type, mergeStatus(record, fields, context, ifStill), actorId);
   return { before, after, ...describeEdit(type, before, after, fields, lost) };
 }
 
@@ -115,7 +120,7 @@ const OPS = {
     const record = yield* requireTarget(write, context);
     if (record.deletedAt) throw wasDeleted(write.type);
     const fields = yield* preparedFields(write, record, context);
-    return edit(write.type, record, fields, context);
+    return edit(write.type, record, fields, context, write.ifStill);
   },
 
   *delete(write, context) {
@@ -159,10 +164,11 @@ function* changeRecord(write, context) {
   return { record: after, event: { verb, detail, ...describeTarget(type, after, parent) } };
 }
 
-function* reorderRecords({ type, ids }, context) {
+function* reorderRecords({ type, ids, ifStill }, context) {
   const named = yield* namedRecords(type, ids);
   for (const record of named) requireOwn(type, record, context.actorId);
-  yield* reorder(type, named, context);
+  if (!ifStill || (yield* isInOrder(type, ifStill)))
+    yield* reorder(type, named, context, { isUndo: Boolean(ifStill) });
   return { event: { verb: 'reordered', targetType: type, targetId: ids[0] } };
 }
 

@@ -9,6 +9,7 @@ import {
   completeWrite,
   deleteWrite,
   planWrite,
+  reopenWrite,
   reorderWrite,
   restoreWrite,
   updateWrite,
@@ -57,6 +58,35 @@ test('edits give the same task in whatever order they arrive', () => {
     assert.deepEqual(values(shuffled), values(inOrder));
     assert.equal(shuffled.completedOn !== null, shuffled.status === 'done');
   });
+});
+
+test('a task is done on the earliest date since it was last reopened, in any order of arrival', () => {
+  const day = fc.constantFrom(null, '2027-01-05', '2027-01-06', '2027-01-07');
+  forAll([madeAndArrived(fc.tuple(day, fc.constantFrom('maya', 'sam')))], ([made, arrived]) => {
+    const project = new MemoryScope();
+    const { id } = project.add('task', { title: 'Deck' });
+    for (const {
+      item: [on, who],
+      at,
+    } of arrived) {
+      const write = on ? completeWrite('task', id, on) : reopenWrite('task', id);
+      project.write(write, { by: project[who], at });
+    }
+    const days = made.map(({ item }) => item[0]);
+    const [earliest = null] = days.slice(days.lastIndexOf(null) + 1).sort();
+    assert.equal(project.get('task', id).completedOn, earliest);
+  });
+});
+
+test('the date of a completion can be corrected, and an open task takes none', () => {
+  const project = new MemoryScope();
+  const { id } = project.add('task', { title: 'Deck' });
+  const redate = () => project.write(updateWrite('task', id, { completedOn: '2027-01-06' }));
+  assert.equal(redate().record.completedOn, null);
+  project.write(completeWrite('task', id, '2027-01-04'), { by: project.sam });
+  const { record, undo } = redate();
+  assert.deepEqual([record.completedOn, record.completedBy], ['2027-01-06', project.sam]);
+  assert.equal(project.write(undo).record.completedOn, '2027-01-04');
 });
 
 test('the latest reorder wins whole, and what was added meanwhile follows', () => {

@@ -23,8 +23,14 @@ export function* namedRecords(type, ids) {
   return named.filter(isLive);
 }
 
+/** Whether the live records among `ids` stand in that order. */
+export function* isInOrder(type, ids) {
+  const named = yield* namedRecords(type, ids);
+  return named.every((record, i) => i === 0 || byOrder(named[i - 1], record) < 0);
+}
+
 /** Puts `named` first and the rest behind, in their order. An older reorder loses as a whole. */
-export function* reorder(type, named, { at, save }) {
+export function* reorder(type, named, { at, save }, options) {
   if (named.length === 0) return;
   const { within, sparse } = RECORD_TYPES[type].ordering;
   const ids = new Set(named.map(({ id }) => id));
@@ -32,5 +38,5 @@ export function* reorder(type, named, { at, save }) {
   const all = [...named, ...siblings.filter(({ id }) => !ids.has(id)).sort(byOrder)];
   // In a plan, moving one task to another day also sets its order, which must not undo the rest.
   if (!sparse && all.some((record) => record.fieldTimes?.order > at)) return;
-  all.forEach((record, order) => save(type, mergeEdit(record, { order }, at).record));
+  all.forEach((record, order) => save(type, mergeEdit(record, { order }, at, options).record));
 }

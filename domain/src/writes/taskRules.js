@@ -22,7 +22,7 @@ export function impliedTaskFields(fields, current) {
   return implied;
 }
 
-/** A note that a merge took out of the Inbox has become a task. The first to complete a task stays named. */
+/** A note that a merge took out of the Inbox has become a task. One created as done names its author. */
 export const settledTask = (task, actorId) => ({
   ...task,
   kind: task.status === 'inbox' ? task.kind : 'task',

@@ -1,6 +1,7 @@
 import { byOrder } from '../ordering.js';
 import { isLive } from '../recordTypes.js';
 import { sameValue } from './merge.js';
+import { STATUS_FIELDS } from './status.js';
 
 const BOOKKEEPING = ['updatedAt', 'fieldTimes', 'completedBy', 'statedInteractionAt'];
 
@@ -11,9 +12,11 @@ const BOOKKEEPING = ['updatedAt', 'fieldTimes', 'completedBy', 'statedInteractio
 export function undoOf(write, { record, changes }, previous) {
   const { type, op } = write;
   if (op === 'reorder') {
-    const moved = changes.filter((change) => change.type === type);
-    const ids = moved.map((change) => previous(type, change.record.id)).sort(byOrder);
-    return ids.length > 0 ? { type, op, ids: ids.map(({ id }) => id) } : null;
+    const ifStill = changes
+      .filter((change) => change.type === type)
+      .map((change) => change.record.id);
+    const before = ifStill.map((id) => previous(type, id)).sort(byOrder);
+    return before.length > 0 ? { type, op, ids: before.map(({ id }) => id), ifStill } : null;
   }
 
   const { id } = record;
@@ -27,4 +30,11 @@ export function undoOf(write, { record, changes }, previous) {
   if (changed.length === 0) return null;
   const valuesOf = (source) => Object.fromEntries(changed.map((field) => [field, source[field]]));
   return { type, id, op: 'update', fields: valuesOf(before), ifStill: valuesOf(record) };
+}
+
+/** The part of an Undo whose fields still hold the values that it takes back. `mergeStatus` judges the status. */
+export function stillUndoable(record, fields, ifStill) {
+  const holds = (name) =>
+    STATUS_FIELDS.includes(name) || !(name in ifStill) || sameValue(record[name], ifStill[name]);
+  return Object.fromEntries(Object.entries(fields).filter(([name]) => holds(name)));
 }

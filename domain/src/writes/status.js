@@ -1,0 +1,88 @@
+// `status` and `completedOn` merge as one. While a record is done, `fieldTimes.completions` keeps who
+// completed it (`done`) and the status beneath (`open`). So Undo takes back my completion and never a
+// teammate's, whichever reached the server first.
+import { ascending, laterOf } from '../ordering.js';
+import { editTimeOf, sameValue } from './merge.js';
+
+export const STATUS_FIELDS = ['status', 'completedOn'];
+
+export const withoutStatus = ({ status: _status, completedOn: _on, ...fields }) => fields;
+
+/** Gives an edit of `status` the completion date that goes with it. */
+export function withCompletion(fields, today) {
+  if (!('status' in fields)) return fields;
+  return {
+    ...fields,
+    completedOn: fields.status === 'done' ? (fields.completedOn ?? today) : null,
+  };
+}
+
+/** A phone has no field times, nor has a record that was created as done. Both know one completion. */
+function standingOf(record) {
+  const { status, completedOn: on, completedBy: by } = record;
+  const at = editTimeOf(record, 'status');
+  if (status !== 'done') return { open: { status, at }, done: [] };
+  return record.fieldTimes?.completions ?? { open: { at: '' }, done: [{ by, on, at }] };
+}
+
+const clockOf = ({ open, done }) => done.map(({ at }) => at).reduce(laterOf, open.at);
+
+/** The completions but that person's on that date, up to `at`. One without a name counts as theirs. */
+const without = (done, { by, on, at }) =>
+  done.filter((one) => (one.by ?? by) !== by || one.on !== on || one.at > at);
+
+function edited(standing, { status, completedOn: on }, { by, at }) {
+  const { open, done } = standing;
+  if (!status) {
+    const isNewDate = on && at >= clockOf(standing);
+    return isNewDate ? { open, done: done.map((one) => ({ ...one, on, at })) } : standing;
+  }
+  if (at < open.at) return standing;
+  if (status !== 'done') return { open: { status, at }, done: done.filter((one) => one.at > at) };
+  return { open, done: [...without(done, { by, on, at }), { by, on, at }] };
+}
+
+function undone(standing, fields, { by, at }, record, ifStill) {
+  if (ifStill.status === 'done' && (fields.status ?? 'done') !== 'done') {
+    const on = ifStill.completedOn ?? record.completedOn;
+    return {
+      open: { status: fields.status, ...standing.open },
+      done: without(standing.done, { by, on, at }),
+    };
+  }
+  const holds = (name) => !(name in ifStill) || sameValue(record[name], ifStill[name]);
+  const clock = clockOf(standing);
+  return STATUS_FIELDS.every(holds) && at >= clock
+    ? edited(standing, fields, { by, at: clock })
+    : standing;
+}
+
+/** Merges the status part of an edit, or with `ifStill` of an Undo. The earliest completion counts. */
+export function mergeStatus(record, fields, { actorId: by, at }, ifStill) {
+  if (!STATUS_FIELDS.some((name) => name in fields)) return record;
+  const standing = (ifStill ? undone : edited)(
+    standingOf(record),
+    fields,
+    { by, at },
+    record,
+    ifStill,
+  );
+  const [first] = [...standing.done].sort(
+    ascending(
+      ({ on }) => on,
+      (one) => one.at,
+    ),
+  );
+  const { completions: _earlier, ...fieldTimes } = record.fieldTimes ?? {};
+  return {
+    ...record,
+    status: first ? 'done' : standing.open.status,
+    completedOn: first?.on ?? null,
+    ...('completedBy' in record && { completedBy: first?.by ?? null }),
+    fieldTimes: {
+      ...fieldTimes,
+      status: clockOf(standing),
+      ...(first && { completions: standing }),
+    },
+  };
+}
