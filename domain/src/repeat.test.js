@@ -8,6 +8,7 @@ import {
   completeWrite,
   daysBetween,
   deleteWrite,
+  LIMITS,
   nextDeadline,
   passedOverDate,
   planWrite,
@@ -74,6 +75,32 @@ test('two people who tick the same weekly task make one completion and one succe
   );
 });
 
+test('the next deadline follows the earlier of two completions, whichever arrives first', () => {
+  const day = fc.nat(20).map((offset) => addDays('2027-01-01', offset));
+  const repeat = fc.constantFrom('daily', 'weekdays', 'weekly:wed', 'every 2 weeks', 'monthly:6');
+  forAll([repeat, day, day], (series, mayas, sams) => {
+    const [project, task] = repeating(series, '2027-01-06');
+    project.write(completeWrite('task', task.id, mayas));
+    project.write(completeWrite('task', task.id, sams), { by: project.sam });
+    const completedOn = [mayas, sams].sort()[0];
+    assert.deepEqual(openDeadlines(project), [nextDeadline({ ...task, completedOn })]);
+  });
+});
+
+test('an earlier completion leaves alone a successor that someone has touched', () => {
+  const [project, task] = repeating('daily', '2027-01-06');
+  tick(project, '2027-01-08');
+  project.write(planWrite(project.maya, successorId(task.id), '2027-01-09'));
+  project.write(completeWrite('task', task.id, '2027-01-06'), { by: project.sam });
+  assert.deepEqual(openDeadlines(project), ['2027-01-09']);
+});
+
+test('a successor needs room in the project', () => {
+  const [project] = repeating('daily', '2027-01-06');
+  project.count = () => LIMITS.tasks;
+  assert.throws(() => tick(project, '2027-01-06'), /at most 100,000 tasks/);
+});
+
 test('the successor has the checklist unticked, and no plan or snooze', () => {
   const [project, task] = repeating('daily', '2027-01-06');
   project.add('checklistItem', { taskId: task.id, text: 'Numbers', done: true });
@@ -99,6 +126,17 @@ test('Undo keeps a successor that someone has edited or planned', () => {
     project.write(undo);
     assert.deepEqual(openDeadlines(project), ['2027-01-06', '2027-01-07']);
   }
+});
+
+test('a checklist item that a person deleted from the successor does not come back', () => {
+  const [project, task] = repeating('daily', '2027-01-06');
+  project.add('checklistItem', { taskId: task.id, text: 'Numbers' });
+  const { undo } = tick(project, '2027-01-06');
+  const copies = () => project.where('checklistItem', 'taskId', successorId(task.id));
+  project.write(deleteWrite('checklistItem', copies()[0].id), { by: project.sam });
+  project.write(undo);
+  project.write(completeWrite('task', task.id, '2027-01-06'));
+  assert.deepEqual([openDeadlines(project), copies()], [['2027-01-07'], []]);
 });
 
 test('a successor that a person deleted does not come back', () => {

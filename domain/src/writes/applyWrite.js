@@ -1,7 +1,7 @@
 // The one place where a write changes records. The phone runs it to show a queued write at once,
 // and the server runs it again to store the result.
 import { requirePermission } from '../permissions.js';
-import { isLive, limitProblem, RECORD_TYPES } from '../recordTypes.js';
+import { isLive, RECORD_TYPES } from '../recordTypes.js';
 import { notFound, Refusal } from '../refusal.js';
 import { describeEdit, describeTarget, markActive } from './activity.js';
 import {
@@ -19,8 +19,9 @@ import {
   impliedFollowUpFields,
   settledContact,
 } from './peopleRules.js';
-import { count, get, takenElsewhere } from './reads.js';
+import { get, takenElsewhere } from './reads.js';
 import { isInOrder, namedRecords, nextOrder, reorder } from './reorder.js';
+import { requireRoom } from './room.js';
 import { mergeStatus, withCompletion, withoutStatus } from './status.js';
 import { afterTaskChange, impliedTaskFields, settledTask } from './taskRules.js';
 import { afterMembershipChange, afterProjectChange } from './teamRules.js';
@@ -60,14 +61,6 @@ function* requireTarget({ type, id }, { actorId }) {
   if (!record) throw notFound(RECORD_TYPES[type].noun);
   requireOwn(type, record, actorId);
   return record;
-}
-
-function* requireRoom(type, record) {
-  const { limit, parent } = RECORD_TYPES[type];
-  if (!limit) return;
-  const used = yield count(type, parent?.field, record[parent?.field]);
-  const problem = limitProblem(type, used);
-  if (problem) throw new Refusal('limit', problem);
 }
 
 function* preparedFields({ type, fields, ifStill }, current, { at, dayOf }) {

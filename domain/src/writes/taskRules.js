@@ -3,6 +3,7 @@ import { isLive } from '../recordTypes.js';
 import { nextDeadline } from '../repeat.js';
 import { isUntouched, newRecord } from './merge.js';
 import { get, where } from './reads.js';
+import { requireRoom } from './room.js';
 
 /** The fields that an edit sets without naming them. `current` is absent at creation. */
 export function impliedTaskFields(fields, current) {
@@ -34,6 +35,7 @@ function* addSuccessor(task, { at, save }) {
   const existing = yield get('task', id);
   // One that a person deleted stays deleted. One that Undo withdrew comes back.
   if (isLive(existing) || existing?.deletion) return;
+  yield* requireRoom('task', task);
 
   const { id: _id, fieldTimes: _times, ...inherited } = task;
   const dueDate = nextDeadline(task);
@@ -45,19 +47,33 @@ function* addSuccessor(task, { at, save }) {
   }
 }
 
-function* withdrawSuccessor(task, { at, save }) {
+/** The task's successor with its checklist, unless someone has touched either or planned it. */
+function* untouchedSuccessor(task) {
   const successor = yield get('task', successorId(task.id));
-  if (!isLive(successor) || !isUntouched(successor)) return;
+  if (!isLive(successor) || !isUntouched(successor)) return undefined;
   const plans = yield where('planItem', 'taskId', successor.id);
   const checklist = yield where('checklistItem', 'taskId', successor.id);
   const isAsCopied = (item) => item.updatedAt === successor.createdAt && isUntouched(item);
-  if (plans.length > 0 || !checklist.every(isAsCopied)) return;
-
-  save('task', { ...successor, deletedAt: at });
-  for (const item of checklist) save('checklistItem', { ...item, deletedAt: at });
+  if (plans.length > 0 || !checklist.every(isAsCopied)) return undefined;
+  for (const { id } of yield where('checklistItem', 'taskId', task.id)) {
+    if ((yield get('checklistItem', derivedId(successor.id, id)))?.deletion) return undefined;
+  }
+  return { successor, checklist };
 }
 
 export function* afterTaskChange(before, after, context) {
-  if (!before || !after.repeat || (before.status === 'done') === (after.status === 'done')) return;
-  yield* after.status === 'done' ? addSuccessor(after, context) : withdrawSuccessor(after, context);
+  if (!before || !after.repeat || before.completedOn === after.completedOn) return;
+  if (!before.completedOn) return yield* addSuccessor(after, context);
+
+  const { at, save } = context;
+  const { successor, checklist } = (yield* untouchedSuccessor(after)) ?? {};
+  if (!successor) return;
+  if (after.completedOn) {
+    // The date changed, as when the earlier of two completions arrives second.
+    const dueDate = nextDeadline(after);
+    save('task', { ...successor, dueDate, occurrenceOn: dueDate });
+  } else {
+    save('task', { ...successor, deletedAt: at });
+    for (const item of checklist) save('checklistItem', { ...item, deletedAt: at });
+  }
 }
