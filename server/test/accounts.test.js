@@ -7,6 +7,21 @@ import { tokenOf } from './support/TestServer.js';
 
 const newEmail = () => `${randomUUID().slice(0, 8)}@example.com`;
 
+/** The database, running `act` each time that it has read from `table`. */
+function afterReading(table, db, act) {
+  const reads = new WeakSet();
+  return db.withPlugin({
+    transformQuery({ node, queryId }) {
+      if (JSON.stringify(node.from ?? '').includes(`"${table}"`)) reads.add(queryId);
+      return node;
+    },
+    async transformResult({ result, queryId }) {
+      if (reads.has(queryId)) await act();
+      return result;
+    },
+  });
+}
+
 onBothDatabases('accounts', (server) => {
   const open = () => apiClient(server());
   const signIn = ({ email }, password = PASSWORD) =>
@@ -162,6 +177,28 @@ onBothDatabases('accounts', (server) => {
       await open().status('POST', '/auth/login', { email: squatter.email, password: PASSWORD }),
       401,
     );
+  });
+
+  test('a sign-in or a new password that is under way does not outlive the old password', async () => {
+    const attempts = {
+      signIn: ({ email }) => open().send('POST', '/auth/login', { email, password: PASSWORD }),
+      newPassword: (user) =>
+        user.send('POST', '/account/password', { currentPassword: PASSWORD, password: PASSWORD }),
+    };
+    for (const [name, attempt] of Object.entries(attempts)) {
+      const squatter = await signUp(server());
+      const token = await magicToken(squatter.email);
+      // The address's owner arrives just after the attempt has read the old password.
+      const { context } = server().app;
+      const { db } = context;
+      const arrive = async () => {
+        context.db = db;
+        await open().post('/auth/magic/verify', { token });
+      };
+      context.db = afterReading('credentials', db, arrive);
+      const { status } = await attempt(squatter);
+      assert.deepEqual([status, (await attempts.signIn(squatter)).status], [401, 401], name);
+    }
   });
 
   test('the confirmation link works only in its own account, and then protects it', async () => {

@@ -1,6 +1,6 @@
 import { randomUUID } from 'node:crypto';
 import { hash, verify } from '@node-rs/argon2';
-import { LIMITS, newRecord, Refusal, touched } from '@startup-workspace/domain';
+import { LIMITS, newRecord, Refusal, signedOut, touched } from '@startup-workspace/domain';
 import { ADULTS_ONLY, FIELD_SCHEMAS, parse } from '@startup-workspace/domain/schemas';
 import {
   addCredentials,
@@ -8,6 +8,7 @@ import {
   countOpenMailTokens,
   deleteSignInsOf,
   findCredentials,
+  findSignIns,
   setPasswordHash,
   takeMailToken,
 } from '../db/identity.js';
@@ -21,6 +22,9 @@ const MOST_OPEN_MAGIC_LINKS = 10;
 const CONFIRM_LIFETIME_MS = 7 * DAY_MS;
 
 const deadLink = () => Refusal.invalid({ token: 'This link has expired or was already used.' });
+
+const wrongCredentials = () =>
+  new Refusal('wrong_credentials', 'That email and password don’t match.');
 
 async function createAccount({ trx, lock }, { email, displayName, passwordHash = null }, at) {
   const userId = randomUUID();
@@ -48,6 +52,15 @@ async function mailLink(context, { email, purpose, lifetimeMs, subject, before, 
   return context.mailer.send({ to: email, subject, lines: [before, link, after], expiresAt });
 }
 
+/** The password may have been replaced since it was checked, which ends its sign-ins: this one too. */
+const startPasswordSignIn = (context, { userId, passwordHash }) =>
+  transact(context, async ({ trx, lock }) => {
+    await lock('account', userId);
+    if ((await findCredentials(trx, { userId })).passwordHash !== passwordHash)
+      throw wrongCredentials();
+    return startSignIn({ ...context, db: trx }, userId, 'password');
+  });
+
 export async function signUp(context, { email, password, displayName }) {
   const passwordHash = await hash(password);
   const userId = await transact(context, (transaction) =>
@@ -61,7 +74,7 @@ export async function signUp(context, { email, password, displayName }) {
     before: 'Open this link while you are signed in, to confirm your email:',
     after: 'If you did not sign up, you can ignore this mail.',
   });
-  return startSignIn(context, userId, 'password');
+  return startPasswordSignIn(context, { userId, passwordHash });
 }
 
 /** Hashes even when there is nothing to compare, so the time taken doesn't tell who has an account. */
@@ -72,10 +85,8 @@ const passwordMatches = (credentials, password) =>
 
 export async function signIn(context, { email, password }) {
   const credentials = await findCredentials(context.db, { email });
-  if (!(await passwordMatches(credentials, password))) {
-    throw new Refusal('wrong_credentials', 'That email and password don’t match.');
-  }
-  return startSignIn(context, credentials.userId, 'password');
+  if (!(await passwordMatches(credentials, password))) throw wrongCredentials();
+  return startPasswordSignIn(context, credentials);
 }
 
 export async function sendMagicLink(context, email) {
@@ -160,6 +171,9 @@ export async function changePassword(context, signInRow, { password, currentPass
   const passwordHash = await hash(password);
   await transact(context, async ({ trx, lock }) => {
     const account = await lock('account', userId);
+    // Hashing takes long enough for this sign-in to have been ended meanwhile.
+    const [stillSignedIn] = await findSignIns(trx, [{ id }]);
+    if (!stillSignedIn) throw signedOut();
     await setPasswordHash(trx, userId, passwordHash);
     await deleteSignInsOf(trx, userId, id);
     const at = context.nowIso();
