@@ -1,4 +1,5 @@
 import assert from 'node:assert/strict';
+import { createHash } from 'node:crypto';
 import { test } from 'node:test';
 import sharp from 'sharp';
 import { join, newProject, signUp } from './support/apiClient.js';
@@ -37,6 +38,17 @@ onBothDatabases('media', (server) => {
     }
     assert.deepEqual(statuses, [400, 400, 201, 413]);
     assert.equal(await user.status('POST', '/media', { projectId }), 400);
+  });
+
+  test('a picture that would grow past 1 MB when it is encoded anew is stored within it', async () => {
+    const { user, projectId } = await newProject(server());
+    const raw = { width: 1600, height: 1500, channels: 3 };
+    const noise = createHash('shake256', { outputLength: 1600 * 1500 * 3 }).digest();
+    const jpeg = await sharp(noise, { raw }).jpeg({ quality: 50 }).toBuffer();
+    const { key } = (await upload(user, projectId, jpeg)).body;
+    const { bytes } = await user.send('GET', `/media/${key}`);
+    assert.ok(bytes.length <= 1_000_000, `${bytes.length} bytes`);
+    assert.equal((await sharp(bytes).metadata()).width, 1600);
   });
 
   test('a form that is cut short is refused', async () => {

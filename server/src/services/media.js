@@ -1,9 +1,10 @@
 import { randomUUID } from 'node:crypto';
-import { isLive, notFound, Refusal, requirePermission } from '@startup-workspace/domain';
+import { isLive, LIMITS, notFound, Refusal, requirePermission } from '@startup-workspace/domain';
 import { addMedia, deleteMedia, findMedia } from '../db/media.js';
 import { findRecord } from '../db/records.js';
 
 const MOST_PIXELS = 40_000_000;
+const QUALITIES = [85, 65, 45, 25, 5];
 
 async function requireRole({ db }, projectId, userId, noun) {
   const membership = await findRecord(db, 'membership', projectId, userId);
@@ -11,13 +12,22 @@ async function requireRole({ db }, projectId, userId, noun) {
   return membership.role;
 }
 
+/** A picture that came heavily compressed would pass the limit at the best quality. */
+async function encodedWithinLimit(image) {
+  let bytes;
+  for (const quality of QUALITIES) {
+    bytes = await image.jpeg({ quality }).toBuffer();
+    if (bytes.length <= LIMITS.mediaBytes) break;
+  }
+  return bytes;
+}
+
 /** The picture upright and encoded anew, which leaves its location and every other tag behind. */
 async function cleaned(bytes) {
   const { default: sharp } = await import('sharp');
   try {
     const image = sharp(bytes, { limitInputPixels: MOST_PIXELS });
-    if ((await image.metadata()).format === 'jpeg')
-      return await image.rotate().jpeg({ quality: 85 }).toBuffer();
+    if ((await image.metadata()).format === 'jpeg') return await encodedWithinLimit(image.rotate());
   } catch {
     // Unreadable, which gets the same answer as another format.
   }
