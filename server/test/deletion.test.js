@@ -111,6 +111,26 @@ onBothDatabases('export and deletion', (server) => {
     assert.equal((await shared.list('/activity'))[0].label, 'Former member');
   });
 
+  test('a request that is canceled while the purge is busy with another erases nothing', async () => {
+    const projects = [await newProject(server()), await newProject(server())];
+    const owners = new Map();
+    for (const project of projects) {
+      owners.set(await uploadCard(project), project.user);
+      await project.user.post('/account/deletion', { confirm: true });
+    }
+    server().advance(21 * DAY);
+    const { context } = server().app;
+    let kept;
+    async function remove(key) {
+      if (kept) return;
+      const [, other] = [...owners].find(([one]) => one !== key);
+      kept = withToken(server(), (await signIn(other)).body.accessToken);
+      await kept.delete('/account/deletion');
+    }
+    await purge({ ...context, pictures: { remove } });
+    assert.equal((await kept.list('/projects')).length, 1);
+  });
+
   test('a deleted project is erased after 21 days', async () => {
     const project = await newProject(server());
     await project.post('/tasks', { title: 'A secret plan' });

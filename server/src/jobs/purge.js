@@ -49,8 +49,10 @@ function depart(context, projectId, userId) {
   });
 }
 
-async function eraseAccount(context, userId) {
+async function eraseAccount(context, userId, due) {
   const profile = await readProfile(context.db, userId);
+  // It may have been canceled while the accounts before it were erased.
+  if (!(profile.deletionRequestedAt && profile.deletionRequestedAt <= due)) return;
   for (const projectId of await projectIdsOf(context.db, userId)) {
     if (await depart(context, projectId, userId)) await eraseProject(context, projectId);
   }
@@ -70,7 +72,9 @@ export async function purge(context, signal) {
     for (const id of await idsDueBy(context.db, type, column, due)) {
       if (signal?.aborted) return;
       // One that keeps failing must not keep the others past their promised time.
-      await erase(context, id).catch((err) => context.log.error({ err, id }, 'A purge failed'));
+      await erase(context, id, due).catch((err) =>
+        context.log.error({ err, id }, 'A purge failed'),
+      );
     }
   }
 }
