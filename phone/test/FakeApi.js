@@ -162,7 +162,8 @@ export class FakeApi {
       throw notFound('project');
 
     const { device, results } = await replayBatch(known, batch, Date.now(), (write, editedAt) => {
-      const context = { scopeId, profile, at: new Date(editedAt).toISOString(), dayOf: utcDayOf };
+      const [at, arrivedAt] = [editedAt, Date.now()].map((time) => new Date(time).toISOString());
+      const context = { scopeId, profile, at, arrivedAt, dayOf: utcDayOf };
       const checked = withCheckedPictures(
         parseWrite(write, kind),
         (key) => this.#pictures.get(key),

@@ -1,8 +1,9 @@
 import assert from 'node:assert/strict';
 import { randomUUID } from 'node:crypto';
 import { test } from 'node:test';
+import { isRecentlyDeleted } from '@startup-workspace/domain';
 import { runDueJobs } from '../src/jobs/schedule.js';
-import { apiClient, newProject } from './support/apiClient.js';
+import { apiClient, editedAt, newProject } from './support/apiClient.js';
 import { DAY, onBothDatabases } from './support/bothDatabases.js';
 import { uploadCard } from './support/pictures.js';
 
@@ -44,12 +45,33 @@ onBothDatabases('cleaning up', (server) => {
     assert.deepEqual(labels, ['Deleted checklist item', 'Deleted checklist item', 'Kept']);
   });
 
+  test('a delete that was made long ago can be restored for as long as one made on its arrival', async () => {
+    const project = await newProject(server());
+    const { id } = await project.post('/tasks', { title: 'Deck', notes: 'An hour of thought' });
+    await project.post('/checklist-items', { taskId: id, text: 'Numbers' });
+    const madeAt = server().now();
+    server().advance(200 * DAY);
+    await project.delete(`/tasks/${id}`, undefined, editedAt(madeAt));
+
+    const [deleted] = (await project.get('/changes')).records.task;
+    const dayOf = (instant) => new Date(instant).toISOString().slice(0, 10);
+    assert.deepEqual(
+      [0, 30, 31].map((days) =>
+        isRecentlyDeleted(deleted, { today: dayOf(server().now() + days * DAY), dayOf }),
+      ),
+      [true, true, false],
+    );
+    await cleanAfter(179);
+    assert.equal((await project.post(`/tasks/${id}/restore`)).notes, 'An hour of thought');
+    assert.equal((await project.list('/checklist-items'))[0].text, 'Numbers');
+  });
+
   test('a device that was offline all that time hears of the delete, and revives nothing', async () => {
     const project = await newProject(server());
     const { id } = await project.post('/tasks', { title: 'Old' });
     const { cursor } = await project.get('/changes');
     await project.delete(`/tasks/${id}`);
-    const editedAt = new Date(server().now()).toISOString();
+    const madeAt = new Date(server().now()).toISOString();
     await cleanAfter(300);
 
     const writes = [
@@ -57,7 +79,7 @@ onBothDatabases('cleaning up', (server) => {
       { op: 'restore', id },
       { op: 'create', id, fields: { title: 'Old' } },
       { op: 'create', id: randomUUID(), fields: { title: 'New' } },
-    ].map((write, i) => ({ ...write, type: 'task', seq: i + 1, editedAt }));
+    ].map((write, i) => ({ ...write, type: 'task', seq: i + 1, editedAt: madeAt }));
     const { results } = await project.post('/writes', {
       deviceId: 'drawer',
       sentAt: new Date(server().now()).toISOString(),

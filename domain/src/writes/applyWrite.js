@@ -170,11 +170,12 @@ function* reorderRecords({ type, ids, ifStill }, context) {
  * answers the target `record`, all `changes` and one activity `event`, or throws a Refusal.
  *
  * `profile` is the actor's, `at` the edit time, and `dayOf` the zone for a default completion date.
+ * A server also gives `arrivedAt`, its own time.
  */
-export function* applyWrite(write, { scopeId, profile, at, dayOf }) {
+export function* applyWrite(write, { scopeId, profile, at, arrivedAt = at, dayOf }) {
   const changes = [];
   const save = (type, record) => changes.push({ type, record });
-  const context = { scopeId, profile, actorId: profile.id, at, dayOf, save };
+  const context = { scopeId, profile, actorId: profile.id, at, arrivedAt, dayOf, save };
 
   yield* authorize(write, context);
   const apply = write.op === 'reorder' ? reorderRecords : changeRecord;

@@ -6,9 +6,9 @@ import { get, where } from './reads.js';
 
 export const RESTORE_DAYS = 30;
 
-/** Whether a person deleted the record within the days in which it is offered back. */
+/** Whether a person deleted the record within the days in which it is offered back. See `deleteRecord`. */
 export const isRecentlyDeleted = (record, { today, dayOf }) =>
-  Boolean(record.deletion) && daysBetween(dayOf(record.deletedAt), today) <= RESTORE_DAYS;
+  Boolean(record.deletion) && daysBetween(dayOf(record.updatedAt), today) <= RESTORE_DAYS;
 
 const notHere = (field, type) =>
   Refusal.invalid({ [field]: `That ${RECORD_TYPES[type].noun} isn’t in this project.` });
@@ -62,16 +62,20 @@ function linksTo(targetType) {
 /**
  * Deletes a record with its children, and empties links to it. `deletion` says who did it and what
  * went along, for restoring. A record removed only as a side effect has no `deletion`.
+ *
+ * `updatedAt` becomes the time of arrival, and the days for restoring count from it. Counted from
+ * `deletedAt`, a delete from a device that was long offline would be final before anyone saw it.
  */
-export function* deleteRecord(type, record, { at, actorId, save }) {
+export function* deleteRecord(type, record, { at, arrivedAt, actorId, save }) {
   const affected = {};
   for (const link of linksTo(type)) {
     const dependents = yield where(link.type, link.field, record.id);
     const values = link.isChild ? { deletedAt: at } : { [link.field]: null };
-    for (const dependent of dependents) save(link.type, touched(dependent, values, at));
+    for (const dependent of dependents)
+      save(link.type, touched(dependent, values, link.isChild ? arrivedAt : at));
     if (dependents.length > 0) affected[link.type] = dependents.map(({ id }) => id);
   }
-  return touched(record, { deletedAt: at, deletion: { by: actorId, affected } }, at);
+  return touched(record, { deletedAt: at, deletion: { by: actorId, affected } }, arrivedAt);
 }
 
 export const undeleted = ({ deletedAt: _at, deletion: _how, ...record }) => record;
@@ -81,7 +85,7 @@ export function* restoreRecord(type, record, { at, save }) {
   for (const link of linksTo(type)) {
     for (const id of record.deletion?.affected[link.type] ?? []) {
       const dependent = yield get(link.type, id);
-      if (!dependent) continue;
+      if (!dependent || dependent.erasedAt) continue;
       if (link.isChild) {
         save(link.type, touched(undeleted(dependent), {}, at));
       } else if (!dependent[link.field]) {

@@ -7,13 +7,14 @@ const AT_A_TIME = 200;
 export const deleteUpTo = (db, table, column, value) =>
   db.deleteFrom(table).where(column, '<=', value).execute();
 
-/** Some of the records deleted by `before` that still have their content, as `{ scopeId, id }`. */
+/** Some of the records whose delete arrived by `before` and that still have their content, as `{ scopeId, id }`. */
 export const longDeleted = (db, type, before) =>
   db
     .selectFrom(type)
     .select(['scopeId', 'id'])
     .where('deletedAt', '<=', before)
     .where('deletedAt', 'is not', null)
+    .where('updatedAt', '<=', before)
     .where('erasedAt', 'is', null)
     .orderBy('deletedAt')
     .limit(AT_A_TIME)

@@ -33,7 +33,7 @@ const emptied = (type, source) =>
 
 async function eraseRecord(store, type, id, before, erasedAt) {
   const record = await store.get(type, id);
-  if (!(record?.deletedAt <= before)) return;
+  if (!(record?.deletedAt <= before) || record.updatedAt > before) return;
   store.save(type, { ...record, ...emptied(type, record), erasedAt });
 
   const { parent, label, noun } = RECORD_TYPES[type];

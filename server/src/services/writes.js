@@ -22,6 +22,7 @@ import { calendarIn, requireKnownZone } from './zones.js';
 /** Applies a parsed write made at `editedAt` (ms). A Refusal leaves the store's records as they were. */
 export async function performWrite(context, store, userId, write, editedAt, { isQueued } = {}) {
   const at = new Date(editedAt).toISOString();
+  const arrivedAt = context.nowIso();
   if (write.fields?.timeZone) requireKnownZone(write.fields.timeZone);
   const projects = await projectsOfMedia(store.trx, pictureKeysOf(write.type, write.fields));
   const checked = withCheckedPictures(write, (key) => projects.get(key), {
@@ -32,13 +33,19 @@ export async function performWrite(context, store, userId, write, editedAt, { is
   const project = store.kind === 'project' ? await store.get('project', store.id) : undefined;
   const calendar = calendarIn(project?.timeZone ?? write.fields?.timeZone ?? 'UTC', context.now());
   if (store.kind === 'project') {
-    await closeDaysBefore(store, calendar.dayOf(at), calendar, context.nowIso());
+    await closeDaysBefore(store, calendar.dayOf(at), calendar, arrivedAt);
   }
 
   const profile = foundsProject(write)
     ? await findRecord(store.trx, 'profile', userId, userId)
     : { id: userId };
-  const rule = applyWrite(checked, { scopeId: store.id, profile, at, dayOf: calendar.dayOf });
+  const rule = applyWrite(checked, {
+    scopeId: store.id,
+    profile,
+    at,
+    arrivedAt,
+    dayOf: calendar.dayOf,
+  });
   const { record, changes, event } = await runAsync(rule, store);
   await noteLateWork(store, calendar.dayOf(at), changes);
   for (const change of changes) store.save(change.type, change.record);
