@@ -6,9 +6,12 @@ import {
   completeWrite,
   createWrite,
   deleteWrite,
+  planWrite,
   reorderWrite,
+  snoozeTaskWrites,
 } from '@startup-workspace/domain';
 import { QueryClient } from '@tanstack/react-query';
+import { fetchActivity } from '../../phone/src/api/activityApi.js';
 import { retryDelay, startSyncing } from '../../phone/src/sync/scheduler.js';
 import { join, newProject, PASSWORD } from '../../server/test/support/apiClient.js';
 import { DAY, MINUTE } from '../../server/test/support/bothDatabases.js';
@@ -212,6 +215,28 @@ describe('sync', () => {
     for (const phone of [maya, sam, maya]) await phone.sync();
     const { status, completedBy } = maya.task(id);
     assert.deepEqual([status, completedBy, maya.titles().length], ['done', sam.user.id, 2]);
+  });
+
+  test('snoozing a planned task shows as one line of activity, and each write keeps its event', async () => {
+    const id = await sharedTask();
+    const userId = maya.user.id;
+    await maya.scope.write([planWrite(userId, id, '2027-01-06')]);
+    const [planItem] = maya.scope.view.where('planItem');
+    const person = { userId, memberIds: new Set([userId]) };
+    await maya.scope.write(snoozeTaskWrites(maya.task(id), '2027-01-08', planItem, person));
+    await maya.scope.write([planWrite(userId, id, '2027-01-11')]);
+    const verbsOf = (events) => events.map(({ verb }) => verb).join(' ');
+    const pending = verbsOf(maya.scope.replica.pendingEvents);
+    await maya.sync();
+    const { items } = await fetchActivity(sam.client, sam.projectId, { subjectId: id });
+    assert.deepEqual(
+      [pending, verbsOf(items), verbsOf(await project.list(`/activity?subjectId=${id}`))],
+      [
+        'planned snoozed planned',
+        'planned snoozed planned created',
+        'planned planned snoozed planned created',
+      ],
+    );
   });
 
   test('leaving is not reported as unsaved, even if its reply is lost', async () => {

@@ -60,3 +60,11 @@ export function describeTarget(type, record, parent) {
     label: label ?? null,
   };
 }
+
+/** Whether an event only moves a plan along with the snooze just before it. A feed shows the two as one. */
+export const isPartOfSnooze = ({ verb, actorId, subjectId, detail }, previous) =>
+  verb === 'planned' &&
+  previous?.verb === 'snoozed' &&
+  previous.actorId === actorId &&
+  previous.subjectId === subjectId &&
+  previous.detail.changed.snoozedUntil === detail?.changed.date;

@@ -1,5 +1,6 @@
 import {
   applyWrite,
+  isPartOfSnooze,
   laterOf,
   localDayOf,
   Refusal,
@@ -15,7 +16,7 @@ import { RecordView } from './RecordView.js';
 export class Replica {
   view = new RecordView();
   queue = [];
-  /** The activity events that the queue will make, oldest first. */
+  /** The activity events that the feed will show for the queue, oldest first. */
   pendingEvents = [];
   /** The latest edit time among the server's records. */
   seenAt = null;
@@ -59,7 +60,8 @@ export class Replica {
         const { changes, event } = this.#run(write, editedAt);
         this.#stage(changes);
         for (const change of changes) this.#overlaid.push(change);
-        this.pendingEvents.push({ ...event, id: key });
+        if (!isPartOfSnooze(event, this.pendingEvents.at(-1)))
+          this.pendingEvents.push({ ...event, id: key });
       } catch (error) {
         // It no longer fits what is here. It stays queued, and the server has the last word.
         if (!(error instanceof Refusal)) throw error;
