@@ -54,6 +54,7 @@ export class TestPhone {
         headers: {},
         read: async () => phone.#refreshToken,
         keep: async (token) => (phone.#refreshToken = token),
+        clear: async () => (phone.#refreshToken = undefined),
       },
     };
     return phone;

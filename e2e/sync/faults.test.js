@@ -12,8 +12,11 @@ import {
 } from '@startup-workspace/domain';
 import { QueryClient } from '@tanstack/react-query';
 import { fetchActivity } from '../../phone/src/api/activityApi.js';
+import { createHttp } from '../../phone/src/api/client.js';
+import { finishSignOut } from '../../phone/src/auth/finishSignOut.js';
 import { retryDelay, startSyncing } from '../../phone/src/sync/scheduler.js';
-import { join, newProject, PASSWORD } from '../../server/test/support/apiClient.js';
+import { shelfOf } from '../../phone/src/sync/shelf.js';
+import { apiClient, join, newProject, PASSWORD } from '../../server/test/support/apiClient.js';
 import { DAY, MINUTE } from '../../server/test/support/bothDatabases.js';
 import { TEST_NOON, TestServer } from '../../server/test/support/TestServer.js';
 import { losingReplyTo, TestPhone } from '../support/TestPhone.js';
@@ -417,6 +420,30 @@ describe('sign-in', () => {
     assert.deepEqual(await asSam.engine.scopesWithQueue(), []);
     await (await asMaya.engine.scopesWithQueue())[0].push();
     assert.deepEqual(await serverTitles(), ['Unsent']);
+  });
+
+  test('a sign-out that a kill cut short clears the device at the next launch, also offline', async () => {
+    await sharedTask();
+    const { device, user } = maya.engine;
+    const shelf = shelfOf(device.storage);
+    await shelf.set('session', { serverUrl: 'here', isSigningOut: true, userId: user.id });
+    const { vault } = maya.connection;
+    const refreshToken = await vault.read();
+    const launch = () => finishSignOut(device, createHttp(maya.connection), vault);
+
+    maya.goOffline();
+    await launch();
+    assert.deepEqual(await shelf.keys(), ['session']);
+    maya.goOnline();
+    await launch();
+    assert.deepEqual(
+      [
+        await shelf.get('session'),
+        await vault.read(),
+        await apiClient(server).status('POST', '/auth/refresh', { refreshToken }),
+      ],
+      [{ serverUrl: 'here' }, undefined, 401],
+    );
   });
 
   test('a refresh token of another user never sends my writes', async () => {

@@ -2,9 +2,7 @@
 // so opening the app never waits for the network.
 import { QueryClient } from '@tanstack/react-query';
 import { create } from 'zustand';
-import { signOut as endSignIn } from '../api/signInApi';
 import { createHttp, createUserClient } from '../api/client';
-import { Unreachable } from '../api/errors';
 import { createSyncApi } from '../api/syncApi';
 import { dropLooseFiles } from '../device/files';
 import { fixedServerUrl, keepDataOnDevice } from '../device/host';
@@ -22,6 +20,7 @@ import { startSyncing } from '../sync/scheduler';
 import { shelfOf } from '../sync/shelf';
 import { SyncEngine } from '../sync/SyncEngine';
 import { linkWatch } from '../watch/load';
+import { finishSignOut } from './finishSignOut';
 import { loadPreferences } from './preferences';
 
 const shelf = shelfOf(storage);
@@ -101,27 +100,13 @@ async function expire(deviceId) {
   await store({ serverUrl: stored.serverUrl, lastEmail: stored.user.email });
 }
 
-/** Ends the sign-in on the server. Offline, it is tried again at the next launch. */
-async function finishSignOut(serverUrl) {
-  await withLock('sign-in', async () => {
-    if (!(await shelf.get('session'))?.isSigningOut) return;
-    try {
-      await endSignIn(httpFor(serverUrl), await vault.read());
-    } catch (error) {
-      if (error instanceof Unreachable) return;
-    }
-    await vault.clear();
-    await shelf.set('session', { serverUrl });
-  });
-}
-
 async function restore() {
   const stored = (await shelf.get('session')) ?? {};
   const serverUrl = fixedServerUrl ?? stored.serverUrl;
   if (!stored.user) {
     deactivate();
     useSession.setState({ serverUrl, lastEmail: stored.lastEmail ?? '' });
-    if (stored.isSigningOut) finishSignOut(serverUrl);
+    if (stored.isSigningOut) finishSignOut(device, httpFor(serverUrl), vault);
     // The watch may have been out of reach at the sign-out, and still hold that user's codes.
     requestIdleCallback(linkWatch, { timeout: 1000 });
   } else if (stored.deviceId !== useSession.getState().active?.engine.deviceId) {
@@ -156,13 +141,13 @@ export async function signOut(active) {
   const { serverUrl } = useSession.getState();
   // First, so that a request that the server now refuses is not taken for a forced sign-out.
   active.engine.close();
-  await store({ serverUrl, isSigningOut: true });
+  await store({ serverUrl, isSigningOut: true, userId: active.engine.user.id });
   useSession.setState({ lastEmail: '', notice: null });
   deactivate();
   await active.reminders.idle;
   await active.engine.erase();
   dropLooseFiles();
-  await Promise.all([finishSignOut(serverUrl), setMorningReminder(null)]);
+  await Promise.all([finishSignOut(device, httpFor(serverUrl), vault), setMorningReminder(null)]);
 }
 
 export function openProject(projectId) {
