@@ -242,6 +242,16 @@ describe('sync', () => {
     );
   });
 
+  test('a project made on a device whose zone the server does not know is kept, in UTC', async () => {
+    const id = randomUUID();
+    const fields = { name: 'Offline', stage: 'idea', timeZone: 'Etc/Unknown' };
+    await maya.engine.createProject(id, fields, { more: manyTasks(1) });
+    maya.projectId = id;
+    await maya.sync();
+    assert.deepEqual([maya.notSaved, maya.titles()], [[], ['Task 0']]);
+    assert.equal((await project.user.get(`/projects/${id}`)).timeZone, 'UTC');
+  });
+
   test('leaving is not reported as unsaved, even if its reply is lost', async () => {
     await sam.add('task', { title: 'Last words' });
     await sam.scope.write([deleteWrite('membership', sam.user.id)]);

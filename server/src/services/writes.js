@@ -17,21 +17,21 @@ import { noteLateWork } from './lateWork.js';
 import { spreadProfile } from './profiles.js';
 import { closeDaysBefore } from './snapshots.js';
 import { inScope } from './transaction.js';
-import { calendarIn, requireKnownZone } from './zones.js';
+import { calendarIn, withKnownZone } from './zones.js';
 
 /** Applies a parsed write made at `editedAt` (ms). A Refusal leaves the store's records as they were. */
 export async function performWrite(context, store, userId, write, editedAt, { isQueued } = {}) {
   const at = new Date(editedAt).toISOString();
   const arrivedAt = context.nowIso();
-  if (write.fields?.timeZone) requireKnownZone(write.fields.timeZone);
+  const zoned = withKnownZone(write, { isQueued });
   const projects = await projectsOfMedia(store.trx, pictureKeysOf(write.type, write.fields));
-  const checked = withCheckedPictures(write, (key) => projects.get(key), {
+  const checked = withCheckedPictures(zoned, (key) => projects.get(key), {
     projectId: store.id,
     isQueued,
   });
 
   const project = store.kind === 'project' ? await store.get('project', store.id) : undefined;
-  const calendar = calendarIn(project?.timeZone ?? write.fields?.timeZone ?? 'UTC', context.now());
+  const calendar = calendarIn(project?.timeZone ?? zoned.fields?.timeZone ?? 'UTC', context.now());
   if (store.kind === 'project') {
     await closeDaysBefore(store, calendar.dayOf(at), calendar, arrivedAt);
   }

@@ -1,4 +1,4 @@
-import { Refusal } from '@startup-workspace/domain';
+import { foundsProject, Refusal } from '@startup-workspace/domain';
 
 const formats = new Map();
 
@@ -27,10 +27,21 @@ export function calendarIn(timeZone, now) {
   return { today: dayOf(now), dayOf };
 }
 
-export function requireKnownZone(timeZone) {
+function isKnownZone(timeZone) {
   try {
-    formatOf(timeZone);
+    return Boolean(formatOf(timeZone));
   } catch {
-    throw Refusal.invalid({ timeZone: 'Time zone must be a name such as Europe/London.' });
+    return false;
   }
+}
+
+/**
+ * Refuses a write that names an unknown zone. A project founded from a queue gets UTC instead: its zone is
+ * the device's, which the user cannot correct, and a refusal would take all the work behind it along.
+ */
+export function withKnownZone(write, { isQueued }) {
+  if (!write.fields?.timeZone || isKnownZone(write.fields.timeZone)) return write;
+  if (isQueued && foundsProject(write))
+    return { ...write, fields: { ...write.fields, timeZone: 'UTC' } };
+  throw Refusal.invalid({ timeZone: 'Time zone must be a name such as Europe/London.' });
 }
