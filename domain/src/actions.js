@@ -2,6 +2,7 @@
 import { addDays, nextWeekday, weekdayOf } from './days.js';
 import { planItemId } from './ids.js';
 import { laterOf } from './ordering.js';
+import { skippedTo } from './repeat.js';
 import { isMine, myTasksToday } from './today.js';
 
 export const DISMISSAL_DAYS = 7;
@@ -71,6 +72,19 @@ export function wakeTaskWrites(task, today, planItem, person) {
   const writes =
     mine && task.snoozedUntil ? [updateWrite('task', task.id, { snoozedUntil: null })] : [];
   return planItem ? [...writes, planWrite(person.userId, task.id, today)] : writes;
+}
+
+/** Moves a repeating task on to its next date, where it starts afresh as a successor would. */
+export function skipTaskWrites(task, today, planItem, checklist) {
+  const day = skippedTo(task, today);
+  const restart = task.status === 'doing' && { status: 'todo' };
+  return [
+    updateWrite('task', task.id, { dueDate: day, occurrenceOn: day, ...restart }),
+    ...(planItem ? [deleteWrite('planItem', planItem.id)] : []),
+    ...checklist
+      .filter(({ done }) => done)
+      .map(({ id }) => updateWrite('checklistItem', id, { done: false })),
+  ];
 }
 
 export const dismissWrite = (recommendationId, today) =>

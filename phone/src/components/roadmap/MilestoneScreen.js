@@ -21,7 +21,7 @@ import { openSheet } from '../ui/sheet';
 import { Text } from '../ui/Text';
 import { BurnUp } from './BurnUp';
 import { LinkTasksSheet } from './LinkTasksSheet';
-import { finishMilestone, openMilestoneMenu } from './milestoneMenu';
+import { finishMilestones, openMilestoneMenu } from './milestoneMenu';
 import { HealthBadge, MilestoneStanding } from './MilestoneStanding';
 import { useOutlook } from './useRoadmap';
 
@@ -51,7 +51,7 @@ function Overview({ milestone, tasks, openCount }) {
         <MilestoneStanding milestone={milestone} />
         {milestone.total > 0 && <BurnUp milestone={milestone} tasks={tasks} />}
         {canPlan && milestone.status !== 'done' && milestone.done === milestone.total && (
-          <Button mode="outlined" onPress={() => finishMilestone(scope, milestone)}>
+          <Button mode="outlined" onPress={() => finishMilestones(scope, [milestone])}>
             Mark done
           </Button>
         )}

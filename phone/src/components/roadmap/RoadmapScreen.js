@@ -21,7 +21,7 @@ import { TextLink } from '../ui/TextLink';
 import { Tile } from '../ui/Tile';
 import { Touchable } from '../ui/Touchable';
 import { MilestoneForm } from './MilestoneForm';
-import { finishMilestone, openMilestoneMenu, openTargetMenu } from './milestoneMenu';
+import { finishMilestones, openMilestoneMenu, openTargetMenu } from './milestoneMenu';
 import { HealthBadge, lookOf, MilestoneStanding } from './MilestoneStanding';
 import { StarterSet } from './StarterSet';
 import { useRoadmap } from './useRoadmap';
@@ -108,7 +108,7 @@ export function RoadmapScreen() {
     <MilestoneCard
       milestone={milestone}
       handle={handle}
-      onFinish={canEdit && (() => finishMilestone(scope, milestone))}
+      onFinish={canEdit && (() => finishMilestones(scope, [milestone]))}
       onMore={
         canEdit &&
         (() => openMilestoneMenu(scope, milestone, { moves: moveItems(ids, index, reorder) }))

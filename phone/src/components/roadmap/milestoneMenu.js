@@ -16,12 +16,17 @@ const activate = (scope, { id, title }) =>
   perform(scope, [updateWrite('milestone', id, { status: 'active' })], `${title} is active`);
 
 /** The day's suggestions come from active milestones, so finishing the last one offers the next. */
-export function finishMilestone(scope, { id, title }) {
+export function finishMilestones(scope, milestones) {
   function offers() {
     const next = milestoneToStart(scope.view.where('milestone'));
     return next ? [{ text: 'Start the next', onPress: () => activate(scope, next) }] : [];
   }
-  return perform(scope, [completeWrite('milestone', id, todayNow())], `${title} is done`, offers);
+  const writes = milestones.map(({ id }) => completeWrite('milestone', id, todayNow()));
+  const message =
+    milestones.length === 1
+      ? `${milestones[0].title} is done`
+      : `${milestones.length} milestones are done`;
+  return perform(scope, writes, message, offers);
 }
 
 export const openTargetMenu = (scope, { id, title, targetDate }) =>
@@ -47,7 +52,7 @@ export function openMilestoneMenu(scope, milestone, { moves = [], onDeleted } = 
       status !== 'done' && {
         title: 'Mark done',
         icon: 'check',
-        onPress: () => finishMilestone(scope, milestone),
+        onPress: () => finishMilestones(scope, [milestone]),
       },
       status !== 'active' && {
         title: status === 'done' ? 'Reopen' : 'Make active',

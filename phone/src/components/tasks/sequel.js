@@ -1,5 +1,6 @@
 import {
   can,
+  countOf,
   countsInProgress,
   createWrite,
   dateText,
@@ -9,49 +10,58 @@ import {
 } from '@startup-workspace/domain';
 import { newId } from '@/device/ids';
 import { perform } from '@/sync/perform';
-import { finishMilestone } from '../roadmap/milestoneMenu';
-
-/** What finishing a task leads to: words for the message, and offers. */
-export function sequelOf(scope, userId, task, today) {
-  const { view } = scope;
-  const next = task.repeat && view.table('task').get(successorId(task.id));
-  if (next) {
-    const passed = passedOverDate({ ...task, completedOn: today });
-    const remark = `. Next: ${dayText(next.dueDate, today)}`;
-    if (!passed) return { remark };
-    const { title, notes, priority, milestoneId, assigneeId, estimateMin } = task;
-    const fields = {
-      title,
-      notes,
-      priority,
-      milestoneId,
-      assigneeId,
-      estimateMin,
-      dueDate: passed,
-    };
-    const date = dateText(passed, today);
-    const onPress = () =>
-      perform(scope, [createWrite('task', newId(), fields)], `Added for ${date}`);
-    return { remark: `${remark}, passing over ${date}`, offer: { text: `Add ${date}`, onPress } };
-  }
-
-  const milestone = view.table('milestone').get(task.milestoneId);
-  const isLast =
-    milestone &&
-    milestone.status !== 'done' &&
-    scope.state.getState().whole &&
-    countsInProgress(task) &&
-    can(view.get('membership', userId)?.role, 'roadmap.edit') &&
-    !view.table('task').groups(openInMilestone).has(milestone.id);
-  if (!isLast) return { remark: '' };
-  return {
-    remark: `, the last task of ${milestone.title}`,
-    offer: {
-      text: 'Finish milestone',
-      onPress: () => finishMilestone(scope, milestone),
-    },
-  };
-}
+import { finishMilestones } from '../roadmap/milestoneMenu';
 
 const openInMilestone = (task) =>
   countsInProgress(task) && task.status !== 'done' ? task.milestoneId : null;
+
+function oneOffWrite({ task, day }) {
+  const { title, notes, priority, milestoneId, assigneeId, estimateMin } = task;
+  const fields = { title, notes, priority, milestoneId, assigneeId, estimateMin, dueDate: day };
+  return createWrite('task', newId(), fields);
+}
+
+function passedDates(scope, tasks, today) {
+  const passed = tasks
+    .filter(({ id, repeat }) => repeat && scope.view.table('task').get(successorId(id)))
+    .map((task) => ({ task, day: passedOverDate({ ...task, completedOn: today }) }))
+    .filter(({ day }) => day);
+  if (passed.length === 0) return null;
+  const dates =
+    passed.length === 1 ? dateText(passed[0].day, today) : countOf(passed.length, 'date');
+  return {
+    remark: `, passing over ${dates}`,
+    text: `Add ${dates}`,
+    onPress: () => perform(scope, passed.map(oneOffWrite), `Added for ${dates}`),
+  };
+}
+
+function emptiedMilestones(scope, userId, tasks) {
+  const { view } = scope;
+  if (!scope.state.getState().whole || !can(view.get('membership', userId)?.role, 'roadmap.edit'))
+    return null;
+  const ids = new Set(tasks.filter(countsInProgress).map(({ milestoneId }) => milestoneId));
+  const emptied = [...ids]
+    .map(view.table('milestone').get)
+    .filter((milestone) => milestone && milestone.status !== 'done')
+    .filter(({ id }) => !view.table('task').groups(openInMilestone).has(id));
+  if (emptied.length === 0) return null;
+  const isOne = emptied.length === 1;
+  const name = isOne ? emptied[0].title : countOf(emptied.length, 'milestone');
+  return {
+    remark: `, the last ${tasks.length === 1 ? 'task ' : ''}of ${name}`,
+    text: isOne ? 'Finish milestone' : 'Finish milestones',
+    onPress: () => finishMilestones(scope, emptied),
+  };
+}
+
+/** What finishing tasks leads to: words for the message, and offers. */
+export function sequelOf(scope, userId, tasks, today) {
+  const [{ id, repeat }] = tasks;
+  const next = tasks.length === 1 && repeat && scope.view.table('task').get(successorId(id));
+  const offers = [passedDates(scope, tasks, today), emptiedMilestones(scope, userId, tasks)].filter(
+    Boolean,
+  );
+  const remarks = offers.map(({ remark }) => remark).join('');
+  return { remark: next ? `. Next: ${dayText(next.dueDate, today)}${remarks}` : remarks, offers };
+}

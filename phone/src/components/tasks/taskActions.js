@@ -11,8 +11,8 @@ import {
   planTaskWrites,
   reopenWrite,
   skippedTo,
+  skipTaskWrites,
   snoozeTaskWrites,
-  updateWrite,
   wakeTaskWrites,
 } from '@startup-workspace/domain';
 import { todayNow } from '@/device/clock';
@@ -62,23 +62,15 @@ function taskActionsOf(scope, userId) {
     const today = todayNow();
     signalDone();
     const undo = await scope.write(tasks.map(({ id }) => completeWrite('task', id, today)));
-    const { remark, offer } =
-      tasks.length === 1 ? sequelOf(scope, userId, tasks[0], today) : { remark: '' };
-    showToast(`Completed ${nameOf(tasks)}${remark}`, [
-      ...(offer ? [offer] : []),
-      ...undoAction(scope, undo),
-    ]);
+    const { remark, offers } = sequelOf(scope, userId, tasks, today);
+    showToast(`Completed ${nameOf(tasks)}${remark}`, [...offers, ...undoAction(scope, undo)]);
   }
 
   function skip(task) {
     const today = todayNow();
-    const day = skippedTo(task, today);
-    const planItem = planItemOf(task);
-    const writes = [
-      updateWrite('task', task.id, { dueDate: day, occurrenceOn: day }),
-      ...(planItem ? [deleteWrite('planItem', planItem.id)] : []),
-    ];
-    return perform(scope, writes, `Skipped. Next: ${dayText(day, today)}`);
+    const checklist = view.where('checklistItem', 'taskId', task.id);
+    const writes = skipTaskWrites(task, today, planItemOf(task), checklist);
+    return perform(scope, writes, `Skipped. Next: ${dayText(skippedTo(task, today), today)}`);
   }
 
   return {
