@@ -28,7 +28,7 @@ async function addServiceWorker(folder) {
   const { generateSW } = await import('workbox-build');
   await generateSW({
     globDirectory: folder,
-    globPatterns: ['**/*.{html,js,json,svg,png,ttf,wasm,gz}'],
+    globPatterns: ['**/*.{html,css,js,json,svg,png,ttf,wasm,gz}'],
     globIgnores: ['metadata.json'],
     maximumFileSizeToCacheInBytes: 12_000_000,
     swDest: `${folder}/service-worker.js`,

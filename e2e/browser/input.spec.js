@@ -34,6 +34,39 @@ test('a double tap completes one task', async ({ device, project }) => {
   await app.expectTasks(['Job 0', 'Job 1', 'Job 2']);
 });
 
+test('holding a task in Work starts a selection, with a finger or a mouse', async ({
+  device,
+  project,
+}) => {
+  await addTasks(project, jobs(2));
+  const app = await device(project);
+  await app.tab('Work');
+  const selecting = () => expect(app.text('1 selected')).toBeVisible();
+  await app.drag(app.row('Job 0'), { hold: selecting });
+  await app.row('Job 1').tap();
+  await expect(app.text('2 selected')).toBeVisible();
+  await app.tap('Stop selecting');
+
+  await app.row('Job 0').hover();
+  await app.page.mouse.down();
+  await selecting();
+  await app.page.mouse.up();
+  await app.row('Job 1').press('Enter');
+  await expect(app.text('2 selected')).toBeVisible();
+});
+
+test('a row swiped with a mouse is completed, and does not open', async ({ device, project }) => {
+  await addTasks(project, jobs(2));
+  const app = await device(project);
+  await app.row('Job 0').hover({ position: { x: 20, y: 20 } });
+  const { x, y } = await app.row('Job 0').boundingBox();
+  await app.page.mouse.down();
+  await app.page.mouse.move(x + 200, y + 20, { steps: 12 });
+  await app.page.mouse.up();
+  await expectOnServer(project, '/tasks?status=done', 'title', ['Job 0']);
+  await expect(app.page).toHaveURL('/');
+});
+
 test('Escape leaves Capture’s picker first, and a new version waits for an Undo', async ({
   device,
   project,

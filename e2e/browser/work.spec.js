@@ -100,6 +100,30 @@ test('a bulk edit changes every selected task, and one Undo takes it all back', 
   await app.expectTasks(['A', 'B', 'C']);
 });
 
+test('a long list under a new filter is whole and in order past its first screen', async ({
+  device,
+  project,
+}) => {
+  const milestoneId = (await project.post('/milestones', { title: 'Beta' })).id;
+  const days = Array.from({ length: 28 }, (_, i) => String(28 - i).padStart(2, '0'));
+  await addTasks(
+    project,
+    days.map((day) => ({
+      title: `Feb ${day}`,
+      dueDate: `2027-02-${day}`,
+      milestoneId: day % 2 ? milestoneId : null,
+      priority: day === '01' ? 'normal' : 'low',
+    })),
+  );
+  const app = await inWork(device, project);
+  await app.page.setViewportSize({ width: 390, height: 2400 });
+  await app.tap(/^Priority:/);
+  await app.choose('Low');
+  const rising = days.slice(0, -1).reverse();
+  const inGroups = [...rising.filter((day) => day % 2), ...rising.filter((day) => day % 2 === 0)];
+  await app.expectTasks(inGroups.map((day) => `Feb ${day}`));
+});
+
 test('with 10,000 tasks the list stays virtual, and keeps its place across tabs, a page and a teammate’s change', async ({
   device,
   project,
@@ -250,14 +274,36 @@ test.describe('the task editor', () => {
     }
   });
 
+  test('takes the status Done as a completion, with its next task and its Undo', async ({
+    device,
+    project,
+  }) => {
+    const { app } = await editing(device, project, { repeat: 'daily', dueDate: '2027-01-06' });
+    await app.tap(/^Status/);
+    await app.choose('Done');
+    await expect(app.text('Completed “Deck”. Next: tomorrow')).toBeVisible();
+    await expectOnServer(project, '/tasks', 'completedOn', ['2027-01-06', null]);
+    await app.tap('Undo');
+    await expectOnServer(project, '/tasks', 'status', ['todo']);
+  });
+
   test('asks whether deleting a repeating task skips it or stops it', async ({
     device,
     project,
   }) => {
-    const { app } = await editing(device, project, { repeat: 'weekly:wed', dueDate: '2027-01-06' });
+    const { app } = await editing(device, project, {
+      repeat: 'weekly:wed',
+      dueDate: '2027-01-06',
+      status: 'doing',
+    });
+    await app.field('Add an item').fill('Numbers');
+    await app.page.keyboard.press('Enter');
+    await app.tap(app.checkbox('Numbers'));
+    await expectOnServer(project, '/checklist-items', 'done', [true]);
     await app.tap('Delete');
     await app.tap('Skip this one');
-    await expectOnServer(project, '/tasks', 'dueDate', ['2027-01-13']);
+    await expectOnServer(project, '/tasks?status=todo', 'dueDate', ['2027-01-13']);
+    await expectOnServer(project, '/checklist-items', 'done', [false]);
     await app.tap('Delete');
     await app.tap(/^Stop repeating/);
     await expectOnServer(project, '/tasks', 'title', []);
@@ -275,6 +321,33 @@ test('completing a weekly task late offers the date that it passes over', async 
   await app.tap('Add Jan 4');
   await expectOnServer(project, '/tasks?status=todo', 'dueDate', ['2027-01-11', '2027-01-04']);
 });
+
+for (const [offer, path, field, values] of [
+  [
+    'Add 2 dates',
+    '/tasks?status=todo',
+    'dueDate',
+    ['2027-01-11', '2027-02-01', '2027-01-04', '2027-01-01'],
+  ],
+  ['Finish milestones', '/milestones', 'status', ['done', 'done']],
+]) {
+  test(`completing many tasks at once offers “${offer}”`, async ({ device, project }) => {
+    const milestone = async (title) => (await project.post('/milestones', { title })).id;
+    await addTasks(project, [
+      { title: 'Ship', milestoneId: await milestone('Beta') },
+      { title: 'Close', milestoneId: await milestone('Seed') },
+      { title: 'Review', repeat: 'weekly:mon', dueDate: '2026-11-30' },
+      { title: 'Invoice', repeat: 'monthly:1', dueDate: '2026-12-01' },
+    ]);
+    const app = await inWork(device, project);
+    for (const name of ['More', 'Select tasks', 'Select all', 'Complete']) await app.tap(name);
+    await expect(
+      app.text('Completed 4 tasks, passing over 2 dates, the last of 2 milestones'),
+    ).toBeVisible();
+    await app.tap(offer);
+    await expectOnServer(project, path, field, values);
+  });
+}
 
 test('Recently deleted brings a task back', async ({ device, project }) => {
   await project.delete(`/tasks/${(await project.post('/tasks', { title: 'Oops' })).id}`);

@@ -30,6 +30,10 @@
       :focus-visible {
         outline-offset: -2px;
       }
+      /* A tab that is out of sight keeps its place, but is not painted. */
+      [inert] {
+        content-visibility: hidden;
+      }
       .opening {
         margin: auto;
         font:

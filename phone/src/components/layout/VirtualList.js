@@ -2,6 +2,7 @@ import { FlashList } from '@shopify/flash-list';
 import { useIsFocused, useScrollToTop } from 'expo-router';
 import { Activity, useEffect, useRef, useState } from 'react';
 import { Platform, View } from 'react-native';
+import { ListCell } from '@/device/elements';
 import { keepFocusInOrder } from '@/device/listFocus';
 import { drawItem, FIRST_SCREEN_ITEMS, listStyles, usePullToSync } from './listParts';
 
@@ -21,16 +22,19 @@ function Cell({ index: _index, onLayout, ...props }) {
       if (!error.message.includes('index out of bounds')) throw error;
     }
   }
-  return <View onLayout={measured} {...props} />;
+  return <ListCell onLayout={measured} {...props} />;
 }
 
 // After a late measurement or an interrupted render, FlashList may ask about a row that has gone.
 const keyOf = (item, index) => item?.key ?? `gone/${index}`;
 const kindOf = (item) => item?.kind;
 
+const firstOf = (items, count) => (Array.isArray(items) ? items : items(count)).slice(0, count);
+
 /**
  * A long list that draws only what is in view. Pulling down syncs. A change of data keeps the user's
- * place; a change of `showing`, such as a new search, starts at the top.
+ * place; a change of `showing`, such as a new search, starts at the top. Where items are costly to
+ * make, `items` can be a function that answers at least the first `count` of them.
  */
 export function VirtualList({
   items,
@@ -73,7 +77,7 @@ export function VirtualList({
       <Activity mode={isAsleep ? 'hidden' : 'visible'}>
         <FlashList
           ref={list}
-          data={isNew ? items.slice(0, FIRST_SCREEN_ITEMS) : items}
+          data={firstOf(items, isNew ? FIRST_SCREEN_ITEMS : Infinity)}
           keyExtractor={keyOf}
           getItemType={kindOf}
           renderItem={({ item }) => (item ? drawItem(item, components) : null)}

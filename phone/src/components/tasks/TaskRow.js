@@ -1,5 +1,6 @@
 import { memo } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
+import { Box } from '@/device/elements';
 import { useCan, useRecord } from '@/sync/hooks';
 import { Avatar } from '../ui/Avatar';
 import { CardRow, rowLine } from '../ui/Card';
@@ -26,9 +27,9 @@ export function Assignee({ task }) {
   const name = useRecord('membership', task.assigneeId)?.displayName;
   if (!name) return null;
   return (
-    <View accessible role="img" aria-label={`Assigned to ${name}`} style={styles.assignee}>
+    <Box accessible role="img" aria-label={`Assigned to ${name}`} style={styles.assignee}>
       <Avatar name={name} />
-    </View>
+    </Box>
   );
 }
 

@@ -1,4 +1,4 @@
-import { View } from 'react-native';
+import { Box } from '@/device/elements';
 import { themedStyles } from '@/theme';
 import { Text } from './Text';
 
@@ -14,10 +14,7 @@ function initialsOf(name) {
 export function Avatar({ name, size = 32 }) {
   const styles = useStyles();
   return (
-    <View
-      aria-hidden
-      style={[styles.avatar, { width: size, height: size, borderRadius: size / 2 }]}
-    >
+    <Box aria-hidden style={[styles.avatar, { width: size, height: size, borderRadius: size / 2 }]}>
       <Text
         variant={size > 36 ? 'label' : 'small'}
         allowFontScaling={false}
@@ -25,7 +22,7 @@ export function Avatar({ name, size = 32 }) {
       >
         {initialsOf(name)}
       </Text>
-    </View>
+    </Box>
   );
 }
 

@@ -1,4 +1,4 @@
-import { View } from 'react-native';
+import { Box } from '@/device/elements';
 import { themedStyles, TIGHT_TEXT_SCALE, useColors } from '@/theme';
 import { Text } from './Text';
 
@@ -14,11 +14,11 @@ const GROUNDS = {
 export function Badge({ text, tone = 'onSelected' }) {
   const styles = useStyles();
   return (
-    <View style={[styles.badge, { backgroundColor: useColors()[GROUNDS[tone]] }]}>
+    <Box style={[styles.badge, { backgroundColor: useColors()[GROUNDS[tone]] }]}>
       <Text variant="small" tone={tone} maxFontSizeMultiplier={TIGHT_TEXT_SCALE}>
         {text}
       </Text>
-    </View>
+    </Box>
   );
 }
 
@@ -27,11 +27,11 @@ export function CountBadge({ count, ground = 'primary', style }) {
   const backgroundColor = useColors()[ground];
   if (count === 0) return null;
   return (
-    <View aria-hidden style={[styles.count, { backgroundColor }, style]}>
+    <Box aria-hidden style={[styles.count, { backgroundColor }, style]}>
       <Text variant="small" tone="onPrimary" maxFontSizeMultiplier={TIGHT_TEXT_SCALE}>
         {count > 99 ? '99+' : count}
       </Text>
-    </View>
+    </Box>
   );
 }
 

@@ -1,17 +1,20 @@
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
+import { Box } from '@/device/elements';
 import { radius, themedStyles } from '@/theme';
 
 export function Card({ padded = true, style, ...props }) {
   const styles = useStyles();
-  return <View style={[styles.card, padded && styles.padded, style]} {...props} />;
+  return <Box style={[styles.card, padded && styles.padded, style]} {...props} />;
+}
+
+export function useCardRowStyle(first, last) {
+  const styles = useStyles();
+  return [styles.row, first && styles.first, last && styles.last];
 }
 
 /** One row's part of a card, for lists that draw their rows one by one. */
 export function CardRow({ first, last, style, ...props }) {
-  const styles = useStyles();
-  return (
-    <View style={[styles.row, first && styles.first, last && styles.last, style]} {...props} />
-  );
+  return <Box style={[useCardRowStyle(first, last), style]} {...props} />;
 }
 
 /** Lays a row's tick box, words and buttons side by side. */

@@ -1,5 +1,5 @@
 import { useState } from 'react';
-import { View } from 'react-native';
+import { Box } from '@/device/elements';
 import { themedStyles, TOUCH_SIZE, useColors } from '@/theme';
 import { Icon } from './Icon';
 import { Touchable } from './Touchable';
@@ -28,7 +28,7 @@ export function CheckCircle({
   }
   const color = useColors()[checked ? checkedTone : tone];
   const mark = (
-    <View
+    <Box
       style={[
         styles.mark,
         square && styles.square,
@@ -36,14 +36,15 @@ export function CheckCircle({
         checked && { backgroundColor: color },
       ]}
     >
-      {checked && <Icon name="check" tone="card" size={16} />}
-    </View>
+      {/* Always there, so that ticking does not lay the list out again. */}
+      <Icon name="check" tone={checked ? 'card' : 'clear'} size={16} />
+    </Box>
   );
   if (!onPress)
     return (
-      <View style={styles.target}>
-        {checked ? mark : <View style={[styles.dot, { backgroundColor: color }]} />}
-      </View>
+      <Box style={styles.target}>
+        {checked ? mark : <Box style={[styles.dot, { backgroundColor: color }]} />}
+      </Box>
     );
   return (
     <Touchable

@@ -1,4 +1,5 @@
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
+import { Box } from '@/device/elements';
 import { radius, themedStyles, TOUCH_SIZE } from '@/theme';
 import { Icon } from './Icon';
 import { Text } from './Text';
@@ -15,7 +16,7 @@ export function Chip({ text, icon, endIcon, after, selected = false, role, ...pr
       style={styles.target}
       {...props}
     >
-      <View style={[styles.pill, selected && styles.selected, selected && role && styles.chosen]}>
+      <Box style={[styles.pill, selected && styles.selected, selected && role && styles.chosen]}>
         {icon && <Icon name={icon} size={17} tone={tone} />}
         {text && (
           <Text variant="label" tone={tone} numberOfLines={1} style={styles.text}>
@@ -24,13 +25,13 @@ export function Chip({ text, icon, endIcon, after, selected = false, role, ...pr
         )}
         {after}
         {endIcon && <Icon name={endIcon} size={17} tone={tone} />}
-      </View>
+      </Box>
     </Touchable>
   );
 }
 
 export function ChipRow({ style, ...props }) {
-  return <View style={[row.row, style]} {...props} />;
+  return <Box style={[row.row, style]} {...props} />;
 }
 
 /** One choice among a few. `options` maps each value to its text. */

@@ -1,5 +1,6 @@
 import MaterialCommunityIcons from '@expo/vector-icons/MaterialCommunityIcons';
-import { StyleSheet, Text } from 'react-native';
+import { StyleSheet } from 'react-native';
+import { Words } from '@/device/elements';
 import { useToneStyle } from './Text';
 
 const { glyphMap, font } = MaterialCommunityIcons;
@@ -23,8 +24,8 @@ function styleOf(size) {
 /** Decoration only: the control around it carries the name. */
 export function Icon({ name, tone = 'muted', size = 22 }) {
   return (
-    <Text aria-hidden allowFontScaling={false} style={[styleOf(size), useToneStyle(tone)]}>
+    <Words aria-hidden allowFontScaling={false} style={[styleOf(size), useToneStyle(tone)]}>
       {String.fromCodePoint(glyphMap[name])}
-    </Text>
+    </Words>
   );
 }

@@ -1,4 +1,5 @@
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
+import { Box } from '@/device/elements';
 import { Icon } from './Icon';
 import { Fill } from './Row';
 import { Text } from './Text';
@@ -33,7 +34,7 @@ export function ListItem({
       {after}
     </>
   );
-  if (!onPress) return <View style={styles.item}>{content}</View>;
+  if (!onPress) return <Box style={styles.item}>{content}</Box>;
   return (
     <Touchable style={styles.item} onPress={onPress} {...props}>
       {content}

@@ -1,4 +1,4 @@
-import { View } from 'react-native';
+import { Box } from '@/device/elements';
 import { themedStyles, useColors } from '@/theme';
 
 export function ProgressBar({ label, value, max, tone = 'primary' }) {
@@ -6,7 +6,7 @@ export function ProgressBar({ label, value, max, tone = 'primary' }) {
   const backgroundColor = useColors()[tone];
   const percent = max > 0 ? Math.min(100, (100 * value) / max) : 0;
   return (
-    <View
+    <Box
       accessible
       role="progressbar"
       aria-label={label}
@@ -15,8 +15,8 @@ export function ProgressBar({ label, value, max, tone = 'primary' }) {
       aria-valuenow={Math.round(percent)}
       style={styles.track}
     >
-      <View style={[styles.bar, { width: `${percent}%`, backgroundColor }]} />
-    </View>
+      <Box style={[styles.bar, { width: `${percent}%`, backgroundColor }]} />
+    </Box>
   );
 }
 

@@ -1,13 +1,14 @@
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
+import { Box } from '@/device/elements';
 
 /** Children side by side, centred on one line. */
 export function Row({ gap = 8, wrap = false, style, ...props }) {
-  return <View style={[styles.row, wrap && styles.wrap, { gap }, style]} {...props} />;
+  return <Box style={[styles.row, wrap && styles.wrap, { gap }, style]} {...props} />;
 }
 
 /** Takes up the room that its neighbours in a Row leave. */
 export function Fill({ style, ...props }) {
-  return <View style={[styles.fill, style]} {...props} />;
+  return <Box style={[styles.fill, style]} {...props} />;
 }
 
 const styles = StyleSheet.create({

@@ -1,7 +1,8 @@
 import { useRef, useState } from 'react';
 import { View } from 'react-native';
+import { Box } from '@/device/elements';
 import { themedStyles } from '@/theme';
-import { CardRow, rowLine } from './Card';
+import { rowLine, useCardRowStyle } from './Card';
 import { Icon } from './Icon';
 
 const START_DISTANCE = 16;
@@ -13,6 +14,7 @@ const COMMIT_DISTANCE = 88;
  */
 export function SwipeRow({ first, last, right, left, children }) {
   const styles = useStyles();
+  const cardRow = useCardRowStyle(first, last);
   const start = useRef(null);
   const [offset, setOffset] = useState(0);
   const actionFor = (distance) => (distance > 0 ? right : left);
@@ -42,9 +44,9 @@ export function SwipeRow({ first, last, right, left, children }) {
   };
 
   return (
-    <CardRow {...responder} first={first} last={last} style={styles.row}>
+    <View {...responder} style={[cardRow, styles.row]}>
       {offset !== 0 && (
-        <View
+        <Box
           style={[
             styles.beneath,
             offset > 0 ? styles.fromLeft : styles.fromRight,
@@ -52,14 +54,14 @@ export function SwipeRow({ first, last, right, left, children }) {
           ]}
         >
           <Icon name={actionFor(offset).icon} tone="card" />
-        </View>
+        </Box>
       )}
-      <View
+      <Box
         style={[rowLine, offset !== 0 && [styles.moving, { transform: [{ translateX: offset }] }]]}
       >
         {children}
-      </View>
-    </CardRow>
+      </Box>
+    </View>
   );
 }
 
@@ -77,5 +79,6 @@ const useStyles = themedStyles((colors) => ({
   fromLeft: { backgroundColor: colors.success, alignItems: 'flex-start' },
   fromRight: { backgroundColor: colors.primary, alignItems: 'flex-end' },
   tentative: { opacity: 0.5 },
-  moving: { backgroundColor: colors.card },
+  // Or a mouse that lets go would also click the button under it.
+  moving: { backgroundColor: colors.card, pointerEvents: 'none' },
 }));

@@ -1,4 +1,5 @@
-import { StyleSheet, Text as NativeText } from 'react-native';
+import { StyleSheet } from 'react-native';
+import { Words } from '@/device/elements';
 import { LARGEST_HEADING, themedStyles, type } from '@/theme';
 
 const HEADING_PROPS = Object.fromEntries(
@@ -13,9 +14,7 @@ export const useToneStyle = (tone) => useTones()[tone];
 /** `variant` names a type token and `tone` a colour token. */
 export function Text({ variant = 'body', tone, style, ...props }) {
   const color = useToneStyle(tone ?? (variant === 'meta' ? 'muted' : 'text'));
-  return (
-    <NativeText {...HEADING_PROPS[variant]} style={[variants[variant], color, style]} {...props} />
-  );
+  return <Words {...HEADING_PROPS[variant]} style={[variants[variant], color, style]} {...props} />;
 }
 
 // Without `minWidth`, a browser lets one long word push a row's buttons off the screen.

@@ -1,5 +1,6 @@
 import { router } from 'expo-router';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
+import { Box } from '@/device/elements';
 import { useCan, useRecord } from '@/sync/hooks';
 import { TIGHT_TEXT_SCALE } from '@/theme';
 import { MilestoneBar, progressWords } from '../roadmap/MilestoneStanding';
@@ -14,7 +15,7 @@ export function GroupHeader({ title, count, milestoneId, preset }) {
   const milestone = useOutlook(useRecord('milestone', milestoneId));
   const canEdit = useCan('work.edit');
   return (
-    <View style={styles.header}>
+    <Box style={styles.header}>
       <SectionHeader title={title} count={milestone ? undefined : count}>
         {milestone?.total > 0 && (
           <Text
@@ -23,22 +24,22 @@ export function GroupHeader({ title, count, milestoneId, preset }) {
           >{`${progressWords(milestone)} done`}</Text>
         )}
         {canEdit && preset && (
-          <View style={styles.add}>
+          <Box style={styles.add}>
             <IconButton
               icon="plus"
               tone="link"
               label={`Add a task to ${title}`}
               onPress={() => startTask(preset)}
             />
-          </View>
+          </Box>
         )}
       </SectionHeader>
       {milestone?.total > 0 && (
-        <View style={styles.bar}>
+        <Box style={styles.bar}>
           <MilestoneBar milestone={milestone} />
-        </View>
+        </Box>
       )}
-    </View>
+    </Box>
   );
 }
 

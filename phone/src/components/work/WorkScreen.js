@@ -1,6 +1,7 @@
-import { countOf } from '@startup-workspace/domain';
+import { byDeadline, countOf } from '@startup-workspace/domain';
 import { createContext, use, useMemo, useState } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
+import { Box } from '@/device/elements';
 import { useCan, useIsWhole } from '@/sync/hooks';
 import { PAGE_PADDING } from '@/theme';
 import { Inbox } from '../capture/Inbox';
@@ -51,7 +52,7 @@ export function WorkScreen() {
     [selected, canEdit],
   );
   const footer =
-    items.length === 0 ? (
+    tasks.length === 0 ? (
       <NoTasks
         hasTasks={hasTasks}
         query={query}
@@ -64,11 +65,11 @@ export function WorkScreen() {
     );
 
   return (
-    <View style={styles.screen}>
+    <Box style={styles.screen}>
       <Column style={styles.controls}>
         {selected ? (
           <BulkBar
-            tasks={tasks.filter(({ id }) => selected.has(id))}
+            tasks={tasks.filter(({ id }) => selected.has(id)).sort(byDeadline)}
             onSelectAll={() => setSelected(new Set(tasks.map(({ id }) => id)))}
             onEnd={() => setSelected(null)}
           />
@@ -104,7 +105,7 @@ export function WorkScreen() {
           />
         </Selection>
       )}
-    </View>
+    </Box>
   );
 }
 

@@ -1,4 +1,9 @@
-import { DEADLINE_GROUPS, deadlineForGroup, deadlineGroupsOn } from '@startup-workspace/domain';
+import {
+  byDeadline,
+  DEADLINE_GROUPS,
+  deadlineForGroup,
+  deadlineGroupsOn,
+} from '@startup-workspace/domain';
 import { cardItems } from '../layout/VirtualList';
 import { DEADLINE_TITLES } from '../tasks/labels';
 
@@ -22,19 +27,25 @@ function groupsOf(groupBy, milestones, today) {
     })),
     { key: 'none', title: 'No milestone', preset: {} },
   ];
-  const known = new Set(milestones.map(({ id }) => id));
-  return { groups, keyOf: (task) => (known.has(task.milestoneId) ? task.milestoneId : 'none') };
+  return { groups, keyOf: (task) => task.milestoneId };
 }
 
-/** Sorted tasks as list items under group headings. A heading's `preset` starts a task in its group. */
-export function workItems(tasks, { groupBy, milestones, today }) {
+/**
+ * Tasks as list items under group headings. A heading's `preset` starts a task in its group. Sorting
+ * is the slow step, so the groups after the first `count` items are left out.
+ */
+export function workItems(tasks, { groupBy, milestones, today }, count) {
   const { groups, keyOf } = groupsOf(groupBy, milestones, today);
   const members = new Map(groups.map(({ key }) => [key, []]));
-  for (const task of tasks) members.get(keyOf(task)).push(task);
-  return groups.flatMap((group) => {
-    const inGroup = members.get(group.key);
-    if (inGroup.length === 0) return [];
-    const rows = cardItems('task', inGroup, { inMilestone: groupBy === 'milestone' });
-    return [{ kind: 'header', ...group, count: inGroup.length }, ...rows];
-  });
+  // A task's milestone may not be on the device yet.
+  for (const task of tasks) (members.get(keyOf(task)) ?? members.get('none')).push(task);
+  const shared = { inMilestone: groupBy === 'milestone' };
+  const items = [];
+  for (const group of groups) {
+    if (items.length >= count) break;
+    const inGroup = members.get(group.key).sort(byDeadline);
+    if (inGroup.length > 0) items.push({ kind: 'header', ...group, count: inGroup.length });
+    for (const row of cardItems('task', inGroup, shared)) items.push(row);
+  }
+  return items;
 }

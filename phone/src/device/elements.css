@@ -1,0 +1,66 @@
+/*
+ * React Native's defaults, inside :where() so that a component's own styles override them. `position`
+ * is left out: a layer for each element slows down painting, and finding what was tapped.
+ */
+:where(.box, .words) {
+  box-sizing: border-box;
+  margin: 0;
+  padding: 0;
+  border: 0 solid;
+  background: none;
+  text-align: start;
+}
+
+:where(.box) {
+  display: flex;
+  flex-direction: column;
+  flex-shrink: 0;
+  align-content: flex-start;
+  align-items: stretch;
+  min-width: 0;
+  min-height: 0;
+}
+
+:where(.words) {
+  font:
+    14px -apple-system,
+    BlinkMacSystemFont,
+    'Segoe UI',
+    Roboto,
+    Helvetica,
+    Arial,
+    sans-serif;
+  white-space: pre-wrap;
+  overflow-wrap: break-word;
+}
+
+:where(.words .words) {
+  white-space: inherit;
+}
+
+:where(.one-line, .few-lines) {
+  max-width: 100%;
+  overflow: hidden;
+  text-overflow: ellipsis;
+}
+
+:where(.one-line) {
+  white-space: nowrap;
+}
+
+:where(.few-lines) {
+  display: -webkit-box;
+  -webkit-box-orient: vertical;
+  overflow: clip;
+}
+
+.press:enabled {
+  cursor: pointer;
+  touch-action: manipulation;
+  -webkit-user-select: none;
+  user-select: none;
+}
+
+.press:enabled:active {
+  background-color: var(--pressed);
+}

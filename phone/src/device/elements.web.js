@@ -1,0 +1,61 @@
+// Bare DOM elements. react-native-web's View, Text and Pressable each set up gestures, measuring and
+// hover state, which costs more than the rest of a row. These take a style, a role and `aria-` props.
+// `onLayout`, gestures and children that are placed absolutely need a View.
+import { useEffect, useEffectEvent } from 'react';
+import { StyleSheet } from 'react-native';
+import { themedStyles } from '@/theme';
+import './elements.css';
+import { longPressProps } from './longPress.web';
+
+export function Box({ style, accessible: _accessible, ...props }) {
+  const [classes, inline] = StyleSheet(style);
+  return <div className={`box ${classes}`} style={inline} {...props} />;
+}
+
+/** What FlashList places a row with. Its style is a plain object that CSS reads as it is. */
+export function ListCell({ ref, onLayout, ...props }) {
+  const resized = useEffectEvent((layout) => onLayout({ nativeEvent: { layout } }));
+  useEffect(() => {
+    const observer = new ResizeObserver(([{ contentRect }]) => resized(contentRect));
+    observer.observe(ref.current);
+    return () => observer.disconnect();
+  }, [ref]);
+  return <div ref={ref} className="box" {...props} />;
+}
+
+export function Words({
+  style,
+  numberOfLines,
+  selectable: _selectable,
+  allowFontScaling: _allowFontScaling,
+  maxFontSizeMultiplier: _maxFontSizeMultiplier,
+  ...props
+}) {
+  const [classes, inline] = StyleSheet(style);
+  const limit = numberOfLines > 1 ? 'few-lines' : numberOfLines === 1 ? 'one-line' : '';
+  return (
+    <span
+      dir="auto"
+      aria-level={props.role === 'heading' ? 1 : undefined}
+      className={`words ${limit} ${classes}`}
+      style={{ WebkitLineClamp: numberOfLines, ...inline }}
+      {...props}
+    />
+  );
+}
+
+export function Press({ style, onPress, onLongPress, ...props }) {
+  const [classes, inline] = StyleSheet([useStyles().press, style]);
+  return (
+    <button
+      type="button"
+      tabIndex={props.disabled ? -1 : 0}
+      className={`box press ${classes}`}
+      style={inline}
+      {...(onLongPress ? longPressProps(onPress, onLongPress) : { onClick: onPress })}
+      {...props}
+    />
+  );
+}
+
+const useStyles = themedStyles((colors) => ({ press: { '--pressed': colors.pressed } }));
