@@ -51,7 +51,8 @@ export async function changesSince(context, scope, query, { recheckAccess, onAba
       // Nobody is left to answer, and the database may have closed since.
       if (isAbandoned) return '';
       // In this order, so that no page holds a change that was made after the access ended.
-      state = await lookups.head(scope.id).finally(recheckAccess);
+      state = await lookups.head(scope.id).finally(() => isAbandoned || recheckAccess());
+      if (isAbandoned) return '';
     }
     return await pageAfter(context, scope, state, query);
   } finally {
