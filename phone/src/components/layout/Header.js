@@ -20,6 +20,19 @@ export function HeaderBar({ children }) {
   );
 }
 
+export function HeaderTitle(props) {
+  return (
+    <Text
+      variant="heading"
+      aria-level={1}
+      tone="link"
+      numberOfLines={1}
+      maxFontSizeMultiplier={TIGHT_TEXT_SCALE}
+      {...props}
+    />
+  );
+}
+
 /** A title with a way back, unless `onBack` is null. Children are its actions. */
 export function Header({ title, closes = false, onBack = goBack, children }) {
   const styles = useStyles();
@@ -33,16 +46,7 @@ export function Header({ title, closes = false, onBack = goBack, children }) {
           onPress={() => onBack()}
         />
       )}
-      <Text
-        variant="heading"
-        aria-level={1}
-        tone="link"
-        numberOfLines={1}
-        maxFontSizeMultiplier={TIGHT_TEXT_SCALE}
-        style={styles.title}
-      >
-        {title}
-      </Text>
+      <HeaderTitle style={styles.title}>{title}</HeaderTitle>
       {children}
     </HeaderBar>
   );

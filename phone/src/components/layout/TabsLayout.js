@@ -5,14 +5,14 @@ import { StyleSheet, View } from 'react-native';
 import { listenForQuickAction } from '@/device/waysIn';
 import { TABS } from '@/navigation/tables';
 import { useProfile, useProject } from '@/sync/hooks';
-import { radius, TIGHT_TEXT_SCALE, TOUCH_SIZE } from '@/theme';
+import { radius, TOUCH_SIZE } from '@/theme';
 import { Avatar } from '../ui/Avatar';
 import { Icon } from '../ui/Icon';
 import { IconButton } from '../ui/IconButton';
 import { Fill } from '../ui/Row';
-import { Text } from '../ui/Text';
 import { Touchable } from '../ui/Touchable';
-import { HeaderBar } from './Header';
+import { TabsOnTop } from './covered';
+import { HeaderBar, HeaderTitle } from './Header';
 import { TabBar } from './TabBar';
 
 function ProjectHeader() {
@@ -26,16 +26,7 @@ function ProjectHeader() {
           onPress={() => router.push('/projects')}
           style={styles.project}
         >
-          <Text
-            variant="heading"
-            aria-level={1}
-            tone="link"
-            numberOfLines={1}
-            maxFontSizeMultiplier={TIGHT_TEXT_SCALE}
-            style={styles.name}
-          >
-            {name}
-          </Text>
+          <HeaderTitle style={styles.name}>{name}</HeaderTitle>
           <Icon name="menu-down" tone="link" />
         </Touchable>
       </Fill>
@@ -74,15 +65,17 @@ export function TabsLayout() {
   return (
     <View style={styles.layout}>
       <ProjectHeader />
-      <Tabs
-        tabBar={(props) => <TabBar {...props} />}
-        screenLayout={({ children }) => <TabScreen>{children}</TabScreen>}
-        screenOptions={{ headerShown: false }}
-      >
-        {TABS.map(({ route }) => (
-          <Tabs.Screen key={route} name={route} />
-        ))}
-      </Tabs>
+      <TabsOnTop value={useIsFocused()}>
+        <Tabs
+          tabBar={(props) => <TabBar {...props} />}
+          screenLayout={({ children }) => <TabScreen>{children}</TabScreen>}
+          screenOptions={{ headerShown: false }}
+        >
+          {TABS.map(({ route }) => (
+            <Tabs.Screen key={route} name={route} />
+          ))}
+        </Tabs>
+      </TabsOnTop>
     </View>
   );
 }

@@ -4,10 +4,11 @@ import { Activity, useEffect, useRef, useState } from 'react';
 import { Platform, View } from 'react-native';
 import { ListCell } from '@/device/elements';
 import { keepFocusInOrder } from '@/device/listFocus';
+import { useIsCovered } from './covered';
 import { drawItem, FIRST_SCREEN_ITEMS, listStyles, usePullToSync } from './listParts';
 
-// Rows beyond the screen's edge wait for a new list's first screen, so that it shows sooner.
-const DRAW_AHEAD = 400;
+// Until a list is scrolled, few rows wait beyond the screen's edge: the next filter would throw them away.
+const DRAW_AHEAD = { atRest: 80, onceScrolled: 400 };
 const REST_WITHIN_MS = 200;
 
 // Left alone, FlashList fills a new list two rows at a time, and measures after each pair.
@@ -57,6 +58,8 @@ export function VirtualList({
 
   // A screen that is prepared out of sight has no size for a list to fill.
   const isFocused = useIsFocused();
+  // In a browser a covered page's rows measure 0 high. FlashList would draw them all, and lose its place.
+  const isAsleep = useIsCovered() && Platform.OS === 'web';
   const [hasBeenShown, setHasBeenShown] = useState(isFocused);
   if (isFocused && !hasBeenShown) setHasBeenShown(true);
   // FlashList's work grows with the whole list, so a new list's first screen goes ahead of the rest.
@@ -68,10 +71,9 @@ export function VirtualList({
     return () => cancelIdleCallback(idle);
   }, [hasBeenShown, showing]);
   const isNew = shownWhole !== showing;
+  const [scrolled, setScrolled] = useState(null);
   if (!hasBeenShown) return null;
 
-  // In a browser a covered page's rows measure 0 high. FlashList would draw them all, and lose its place.
-  const isAsleep = !isFocused && Platform.OS === 'web';
   return (
     <View ref={keepFocusInOrder} role="main" style={listStyles.fill}>
       <Activity mode={isAsleep ? 'hidden' : 'visible'}>
@@ -84,7 +86,8 @@ export function VirtualList({
           CellRendererComponent={Cell}
           ListHeaderComponent={header}
           ListFooterComponent={footer}
-          drawDistance={isNew ? 0 : DRAW_AHEAD}
+          drawDistance={isNew ? 0 : DRAW_AHEAD[scrolled === showing ? 'onceScrolled' : 'atRest']}
+          onScroll={({ nativeEvent }) => nativeEvent.contentOffset.y > 0 && setScrolled(showing)}
           overrideProps={WHOLE_SCREEN_AT_ONCE}
           onEndReached={isNew ? undefined : onEndReached}
           {...pullToSync}

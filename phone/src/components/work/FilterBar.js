@@ -1,4 +1,4 @@
-import { memo } from 'react';
+import { memo, useEffect, useRef } from 'react';
 import { ScrollView, StyleSheet } from 'react-native';
 import { useTable } from '@/sync/hooks';
 import { PAGE_PADDING } from '@/theme';
@@ -52,20 +52,17 @@ const InboxChip = memo(function InboxChip({ isShown, onChange }) {
   );
 });
 
-export const FilterBar = memo(function FilterBar({ view: { filters, showsInbox }, onChange }) {
+function Chips({ onReorder }) {
+  const [{ filters, showsInbox }, change] = useWorkView();
   const choices = useFilterChoices(filters);
   // Filters that are on come first, so that none hides tasks from beyond the screen's edge.
-  const ordered = [...choices.filter(({ text }) => text), ...choices.filter(({ text }) => !text)];
+  const on = choices.filter(({ text }) => text);
+  const order = on.map(({ key }) => key).join();
+  useEffect(onReorder, [onReorder, order]);
   return (
-    <ScrollView
-      horizontal
-      showsHorizontalScrollIndicator={false}
-      keyboardShouldPersistTaps="handled"
-      style={styles.bar}
-      contentContainerStyle={styles.chips}
-    >
-      <InboxChip isShown={showsInbox} onChange={onChange} />
-      {ordered.map(({ key, name, text }) => (
+    <>
+      <InboxChip isShown={showsInbox} onChange={change} />
+      {[...on, ...choices.filter(({ text }) => !text)].map(({ key, name, text }) => (
         <FilterChip
           key={key}
           filterKey={key}
@@ -74,6 +71,22 @@ export const FilterBar = memo(function FilterBar({ view: { filters, showsInbox }
           selected={Boolean(text) && !showsInbox}
         />
       ))}
+    </>
+  );
+}
+
+export const FilterBar = memo(function FilterBar() {
+  const bar = useRef(null);
+  return (
+    <ScrollView
+      ref={bar}
+      horizontal
+      showsHorizontalScrollIndicator={false}
+      keyboardShouldPersistTaps="handled"
+      style={styles.bar}
+      contentContainerStyle={styles.chips}
+    >
+      <Chips onReorder={() => void bar.current?.scrollTo({ x: 0, animated: false })} />
     </ScrollView>
   );
 });

@@ -82,7 +82,7 @@ export function WorkScreen() {
               onChange={change}
               onSelect={setSelected}
             />
-            <FilterBar view={view} onChange={change} />
+            <FilterBar />
             {query.trim() !== '' && !view.showsInbox && (
               <Text
                 role="status"
