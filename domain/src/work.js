@@ -1,5 +1,4 @@
 // Filtering, searching, grouping and counting the project's tasks.
-import { TASK_STATUSES } from './choices.js';
 import { addDays, nextWeekday, weekdayOf } from './days.js';
 import { isOpenTask, isOverdue } from './today.js';
 
@@ -58,12 +57,6 @@ export function searcher(textOf) {
 
 export const searchTasks = searcher((task) => `${task.title}\n${task.notes ?? ''}`);
 
-const hasStatus = (status, wanted) =>
-  !wanted || (wanted === 'open' ? status !== 'done' : status === wanted);
-
-/** The statuses that a filter's `status` lets through. */
-export const statusesOf = (wanted) => TASK_STATUSES.filter((status) => hasStatus(status, wanted));
-
 /**
  * A test for tasks that pass all of `filters`; one that is absent passes everything. `status` may
  * also be `open`. `milestone` and `assignee` are an id or `none`, `due` is a deadline group, and
@@ -74,7 +67,7 @@ export function taskFilter({ status, milestone, assignee, due, priority, doneInW
   const weekAfter = doneInWeek && addDays(doneInWeek, 7);
   return (task) =>
     task.kind === 'task' &&
-    hasStatus(task.status, status) &&
+    (!status || (status === 'open' ? task.status !== 'done' : task.status === status)) &&
     (!milestone || (task.milestoneId ?? 'none') === milestone) &&
     (!assignee || (task.assigneeId ?? 'none') === assignee) &&
     (!priority || task.priority === priority) &&

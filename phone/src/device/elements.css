@@ -61,6 +61,7 @@
   user-select: none;
 }
 
-.press:enabled:active {
+.press:enabled[data-held],
+.press:focus-visible:active {
   background-color: var(--pressed);
 }

@@ -5,7 +5,7 @@ import { useEffect, useEffectEvent } from 'react';
 import { StyleSheet } from 'react-native';
 import { themedStyles } from '@/theme';
 import './elements.css';
-import { longPressProps } from './longPress.web';
+import { pressHandlers } from './presses.web';
 
 export function Box({ style, accessible: _accessible, ...props }) {
   const [classes, inline] = StyleSheet(style);
@@ -52,7 +52,7 @@ export function Press({ style, onPress, onLongPress, ...props }) {
       tabIndex={props.disabled ? -1 : 0}
       className={`box press ${classes}`}
       style={inline}
-      {...(onLongPress ? longPressProps(onPress, onLongPress) : { onClick: onPress })}
+      {...pressHandlers(onPress, onLongPress)}
       {...props}
     />
   );

@@ -21,3 +21,11 @@ export function themedStyles(build) {
     return sheetFor(use(SchemeContext));
   };
 }
+
+/** Makes a hook that answers, for each colour's name, a style that gives `property` that colour. */
+export const toneStyles = (property) =>
+  themedStyles((colors) =>
+    Object.fromEntries(
+      Object.entries(colors).map(([name, color]) => [name, { [property]: color }]),
+    ),
+  );

@@ -28,7 +28,6 @@ export const lightColors = {
   onInverse: '#ffffff',
   inverseLink: '#90caf9',
   scrim: 'rgba(0,0,0,0.4)',
-  clear: 'transparent',
 };
 
 export const darkColors = {
@@ -60,7 +59,6 @@ export const darkColors = {
   onInverse: '#11151b',
   inverseLink: '#004ba0',
   scrim: 'rgba(0,0,0,0.6)',
-  clear: 'transparent',
 };
 
 export const radius = { card: 8, search: 10, tile: 12, chip: 18, sheet: 22 };

@@ -18,7 +18,7 @@ function FollowUpBadge() {
 export function TabBar({ state, navigation, insets }) {
   const styles = useStyles();
   const isWhole = useIsWhole();
-  // Work sorts the whole project when it first opens, so it does that while nothing else is going on.
+  // Work indexes the whole project when it first opens, so it does that while nothing else is going on.
   const prepareWork = useEffectEvent(
     () => state.history.length === 1 && state.index === 0 && navigation.preload('work'),
   );

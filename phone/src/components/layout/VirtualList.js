@@ -10,6 +10,7 @@ import { drawItem, FIRST_SCREEN_ITEMS, listStyles, usePullToSync } from './listP
 // Until a list is scrolled, few rows wait beyond the screen's edge: the next filter would throw them away.
 const DRAW_AHEAD = { atRest: 80, onceScrolled: 400 };
 const REST_WITHIN_MS = 200;
+const ROW_HEIGHT = 60;
 
 // Left alone, FlashList fills a new list two rows at a time, and measures after each pair.
 const WHOLE_SCREEN_AT_ONCE = { initialDrawBatchSize: FIRST_SCREEN_ITEMS };
@@ -72,14 +73,17 @@ export function VirtualList({
   }, [hasBeenShown, showing]);
   const isNew = shownWhole !== showing;
   const [scrolled, setScrolled] = useState(null);
+  const [screenful, setScreenful] = useState(FIRST_SCREEN_ITEMS);
+  const measure = ({ nativeEvent: { layout } }) =>
+    layout.height > 0 && setScreenful(Math.ceil(layout.height / ROW_HEIGHT));
   if (!hasBeenShown) return null;
 
   return (
-    <View ref={keepFocusInOrder} role="main" style={listStyles.fill}>
+    <View ref={keepFocusInOrder} role="main" onLayout={measure} style={listStyles.fill}>
       <Activity mode={isAsleep ? 'hidden' : 'visible'}>
         <FlashList
           ref={list}
-          data={firstOf(items, isNew ? FIRST_SCREEN_ITEMS : Infinity)}
+          data={firstOf(items, isNew ? screenful : Infinity)}
           keyExtractor={keyOf}
           getItemType={kindOf}
           renderItem={({ item }) => (item ? drawItem(item, components) : null)}

@@ -1,6 +1,7 @@
 import { useState } from 'react';
+import { Platform, StyleSheet } from 'react-native';
 import { Box } from '@/device/elements';
-import { themedStyles, TOUCH_SIZE, useColors } from '@/theme';
+import { toneStyles, TOUCH_SIZE } from '@/theme';
 import { Icon } from './Icon';
 import { Touchable } from './Touchable';
 
@@ -16,7 +17,6 @@ export function CheckCircle({
   label,
   onPress,
 }) {
-  const styles = useStyles();
   // With its label, since a list may hand this box to another row meanwhile.
   const [asked, setAsked] = useState(null);
   const isPending = asked !== null && asked.label === label;
@@ -26,26 +26,16 @@ export function CheckCircle({
     setAsked({ label, checked: !isChecked });
     Promise.resolve(onPress()).finally(() => setAsked(null));
   }
-  const color = useColors()[checked ? checkedTone : tone];
+  const ring = useRings()[checked ? checkedTone : tone];
+  const fill = useFills()[checked ? checkedTone : tone];
   const mark = (
-    <Box
-      style={[
-        styles.mark,
-        square && styles.square,
-        { borderColor: color },
-        checked && { backgroundColor: color },
-      ]}
-    >
+    <Box style={[styles.mark, square && styles.square, ring, checked && fill]}>
       {/* Always there, so that ticking does not lay the list out again. */}
-      <Icon name="check" tone={checked ? 'card' : 'clear'} size={16} />
+      <Icon name="check" tone="card" size={16} style={!checked && styles.unseen} />
     </Box>
   );
   if (!onPress)
-    return (
-      <Box style={styles.target}>
-        {checked ? mark : <Box style={[styles.dot, { backgroundColor: color }]} />}
-      </Box>
-    );
+    return <Box style={styles.target}>{checked ? mark : <Box style={[styles.dot, fill]} />}</Box>;
   return (
     <Touchable
       role="checkbox"
@@ -59,7 +49,10 @@ export function CheckCircle({
   );
 }
 
-const useStyles = themedStyles(() => ({
+const useRings = toneStyles('borderColor');
+const useFills = toneStyles('backgroundColor');
+
+const styles = StyleSheet.create({
   target: {
     width: TOUCH_SIZE,
     height: TOUCH_SIZE,
@@ -75,6 +68,7 @@ const useStyles = themedStyles(() => ({
     alignItems: 'center',
     justifyContent: 'center',
   },
+  unseen: Platform.select({ web: { visibility: 'hidden' }, default: { opacity: 0 } }),
   square: { borderRadius: 5 },
   dot: { width: 8, height: 8, borderRadius: 4 },
-}));
+});

@@ -22,9 +22,9 @@ function styleOf(size) {
 }
 
 /** Decoration only: the control around it carries the name. */
-export function Icon({ name, tone = 'muted', size = 22 }) {
+export function Icon({ name, tone = 'muted', size = 22, style }) {
   return (
-    <Words aria-hidden allowFontScaling={false} style={[styleOf(size), useToneStyle(tone)]}>
+    <Words aria-hidden allowFontScaling={false} style={[styleOf(size), useToneStyle(tone), style]}>
       {String.fromCodePoint(glyphMap[name])}
     </Words>
   );

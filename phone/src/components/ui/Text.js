@@ -1,6 +1,6 @@
 import { StyleSheet } from 'react-native';
 import { Words } from '@/device/elements';
-import { LARGEST_HEADING, themedStyles, type } from '@/theme';
+import { LARGEST_HEADING, toneStyles, type } from '@/theme';
 
 const HEADING_PROPS = Object.fromEntries(
   ['greeting', 'title', 'heading'].map((variant) => [
@@ -24,6 +24,4 @@ const variants = StyleSheet.create(
   ),
 );
 
-const useTones = themedStyles((colors) =>
-  Object.fromEntries(Object.entries(colors).map(([name, color]) => [name, { color }])),
-);
+const useTones = toneStyles('color');

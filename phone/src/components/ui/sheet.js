@@ -15,14 +15,24 @@ import { hideToast } from './toast';
 // The header does not scroll, so very large text there would leave the body no room.
 const HEADER_TEXT_SCALE = 1.5;
 
+const FOCUS_WITHIN_MS = 100;
+
 const useSheet = create(() => ({ content: null, count: 0 }));
 
-// In a browser, the focus returns here. The Modal's own note of it comes after an `autoFocus` field has taken it.
+// In a browser, the focus returns here. The Modal's own way of returning it would be fooled by an
+// `autoFocus` field, and would hold up the frame that closes the sheet, so it is left nothing to note.
 let opener;
+
+function returnFocus() {
+  if (opener && document.activeElement === document.body) opener.focus({ preventScroll: true });
+}
 
 export function openSheet(content) {
   const focused = globalThis.document?.activeElement;
-  if (!focused?.closest('[aria-modal]')) opener = focused;
+  if (focused && !focused.closest('[aria-modal]')) {
+    opener = focused;
+    opener.blur();
+  }
   // A message under the sheet could no longer be tapped.
   hideToast();
   useSheet.setState(({ count }) => ({ content, count: count + 1 }));
@@ -46,7 +56,8 @@ export function SheetHost() {
   const isOpen = content !== null;
   useSheetKeyboard(isOpen);
   useEffect(() => {
-    if (!isOpen) opener?.focus({ preventScroll: true });
+    const idle = !isOpen && requestIdleCallback(returnFocus, { timeout: FOCUS_WITHIN_MS });
+    return () => idle && cancelIdleCallback(idle);
   }, [isOpen]);
   if (!isOpen) return null;
   return (

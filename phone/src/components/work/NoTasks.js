@@ -1,14 +1,15 @@
 import { router } from 'expo-router';
-import { useCan, useIsWhole } from '@/sync/hooks';
+import { useCan, useIsWhole, useTable } from '@/sync/hooks';
 import { Button } from '../ui/Button';
 import { EmptyState, Loading } from '../ui/EmptyState';
 import { startTask } from './GroupHeader';
 import { useFilterChoices } from './useFilterChoices';
 
 /** An empty result names each filter that could be the cause. */
-export function NoTasks({ hasTasks, query, filters, onClearQuery, onFilters }) {
+export function NoTasks({ query, filters, onClearQuery, onFilters }) {
   const canEdit = useCan('work.edit');
   const isWhole = useIsWhole();
+  const hasTasks = useTable('task').some(({ kind }) => kind === 'task');
   const active = useFilterChoices(filters).filter(({ text }) => text);
   if (!isWhole) return <Loading text="Loading your tasks…" />;
   if (!hasTasks) {

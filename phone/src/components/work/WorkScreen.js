@@ -1,4 +1,4 @@
-import { byDeadline, countOf } from '@startup-workspace/domain';
+import { countOf } from '@startup-workspace/domain';
 import { createContext, use, useMemo, useState } from 'react';
 import { StyleSheet } from 'react-native';
 import { Box } from '@/device/elements';
@@ -42,7 +42,7 @@ export function WorkScreen() {
   const [selected, setSelected] = useState(null);
   const canEdit = useCan('work.edit');
   const isWhole = useIsWhole();
-  const { tasks, items, hasTasks } = useWorkList(view, query);
+  const { items, tasks, count, isEmpty } = useWorkList(view, query);
 
   const selection = useMemo(
     () => ({
@@ -51,26 +51,24 @@ export function WorkScreen() {
     }),
     [selected, canEdit],
   );
-  const footer =
-    tasks.length === 0 ? (
-      <NoTasks
-        hasTasks={hasTasks}
-        query={query}
-        filters={view.filters}
-        onClearQuery={() => setQuery('')}
-        onFilters={(filters) => change({ filters })}
-      />
-    ) : isWhole ? null : (
-      <Loading text="Loading the rest…" />
-    );
+  const footer = isEmpty ? (
+    <NoTasks
+      query={query}
+      filters={view.filters}
+      onClearQuery={() => setQuery('')}
+      onFilters={(filters) => change({ filters })}
+    />
+  ) : isWhole ? null : (
+    <Loading text="Loading the rest…" />
+  );
 
   return (
     <Box style={styles.screen}>
       <Column style={styles.controls}>
         {selected ? (
           <BulkBar
-            tasks={tasks.filter(({ id }) => selected.has(id)).sort(byDeadline)}
-            onSelectAll={() => setSelected(new Set(tasks.map(({ id }) => id)))}
+            tasks={tasks().filter(({ id }) => selected.has(id))}
+            onSelectAll={() => setSelected(new Set(tasks().map(({ id }) => id)))}
             onEnd={() => setSelected(null)}
           />
         ) : (
@@ -88,7 +86,7 @@ export function WorkScreen() {
                 role="status"
                 variant="meta"
                 numberOfLines={1}
-              >{`${countOf(tasks.length, 'task')} with “${query.trim()}”`}</Text>
+              >{`${countOf(count(), 'task')} with “${query.trim()}”`}</Text>
             )}
           </>
         )}

@@ -1,33 +1,32 @@
-import { byOrder, searchTasks, statusesOf, taskFilter } from '@startup-workspace/domain';
+import { searchTasks } from '@startup-workspace/domain';
 import { useMemo } from 'react';
 import { useCalendar } from '@/device/clock';
 import { useTable } from '@/sync/hooks';
-import { workItems } from './workItems';
+import { cardItems } from '../layout/VirtualList';
+import { workGroups } from './workGroups';
 
-/** Work's tasks, in no order, and its list's items. */
-export function useWorkList({ filters, groupBy }, query) {
+function firstItems(groups, count, shared) {
+  const items = [];
+  for (const group of groups) {
+    if (items.length >= count) break;
+    const rows = cardItems('task', group.sortedTasks(), shared);
+    if (rows.length > 0) items.push({ kind: 'header', ...group.heading, count: rows.length });
+    for (const row of rows) items.push(row);
+  }
+  return items;
+}
+
+/** Work's list. What needs all of its tasks is a function, to be called only when it is shown. */
+export function useWorkList(view, query) {
   const { today } = useCalendar();
-  const [table, milestones] = [useTable('task'), useTable('milestone')];
-  const filtered = useMemo(
-    () =>
-      [].concat(
-        ...statusesOf(filters.status).map((status) =>
-          table.where('status', status).filter(taskFilter(filters, today)),
-        ),
-      ),
-    [table, filters, today],
-  );
-  const tasks = useMemo(
-    () => (query.trim() ? filtered.filter(searchTasks(query)) : filtered),
-    [filtered, query],
-  );
-  const layout = useMemo(
-    () => ({ groupBy, milestones: milestones.all().sort(byOrder), today }),
-    [groupBy, milestones, today],
-  );
-  return {
-    tasks,
-    items: (count) => workItems(tasks, layout, count),
-    hasTasks: table.some(({ kind }) => kind === 'task'),
-  };
+  const [tasks, milestones] = [useTable('task'), useTable('milestone')];
+  return useMemo(() => {
+    const groups = workGroups({ tasks, milestones, today }, view, searchTasks(query));
+    return {
+      items: (count) => firstItems(groups, count, { inMilestone: view.groupBy === 'milestone' }),
+      tasks: () => groups.flatMap((group) => group.sortedTasks()),
+      count: () => groups.reduce((sum, group) => sum + group.tasks().length, 0),
+      isEmpty: groups.every((group) => group.tasks().length === 0),
+    };
+  }, [tasks, milestones, today, view, query]);
 }
