@@ -20,6 +20,27 @@ test('the keyboard works down Today in the order shown', async ({ device, projec
   }
 });
 
+test('a held Enter completes one task', async ({ device, project }) => {
+  await addTasks(project, jobs(3));
+  const app = await device(project);
+  await app.task('Job 0').focus();
+  await app.page.keyboard.down('Enter');
+  await expect(app.task('Job 1')).toBeFocused();
+  await app.page.keyboard.down('Enter');
+  await app.page.keyboard.up('Enter');
+  await app.tap('Undo');
+  await app.expectTasks(['Job 0', 'Job 1', 'Job 2']);
+});
+
+test('the focus returns from a sheet to the button that opened it', async ({ device, project }) => {
+  const app = await device(project);
+  await app.tab('Work');
+  await app.button(/^Priority:/).press('Enter');
+  await app.page.getByRole('radio', { name: 'Low' }).press('Space');
+  await expect(app.button('Priority: Low')).toBeFocused();
+  await expect(app.button('Priority: Low')).toBeInViewport({ ratio: 1 });
+});
+
 test('a double tap completes one task', async ({ device, project }) => {
   await addTasks(project, jobs(3));
   const app = await device(project);

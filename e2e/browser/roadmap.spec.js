@@ -74,7 +74,13 @@ test('a milestone takes new and existing tasks, and finishing the last offers to
   await app.tap('Link existing');
   await app.tap(app.checkbox('Existing'));
   await app.tap('Link 1 task');
-  await expect(app.page.getByRole('img', { name: '0 of 2 done.' }).locator('canvas')).toBeVisible();
+  const chart = app.page.getByRole('img', { name: '0 of 2 done.' }).locator('canvas');
+  await expect(chart).toBeVisible();
+  await app.tap(app.row('Fresh'));
+  await app.tap('Back');
+  await expect
+    .poll(() => chart.evaluate((canvas) => canvas.getContext('webgl2').isContextLost()))
+    .toBe(false);
 
   for (const title of ['Fresh', 'Existing']) await app.tap(app.task(title));
   await expectOnServer(project, '/milestones', 'status', ['active']);

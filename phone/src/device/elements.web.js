@@ -1,5 +1,5 @@
 // Bare DOM elements. react-native-web's View, Text and Pressable each set up gestures, measuring and
-// hover state, which costs more than the rest of a row. These take a style, a role and `aria-` props.
+// hover state, which adds up in a list. These take a style, a role and `aria-` props.
 // `onLayout`, gestures and children that are placed absolutely need a View.
 import { useEffect, useEffectEvent } from 'react';
 import { StyleSheet } from 'react-native';

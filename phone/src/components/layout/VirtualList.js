@@ -6,11 +6,7 @@ import { ListCell } from '@/device/elements';
 import { keepFocusInOrder } from '@/device/listFocus';
 import { useIsCovered } from './covered';
 import { drawItem, FIRST_SCREEN_ITEMS, listStyles, usePullToSync } from './listParts';
-
-// Until a list is scrolled, few rows wait beyond the screen's edge: the next filter would throw them away.
-const DRAW_AHEAD = { atRest: 80, onceScrolled: 400 };
-const REST_WITHIN_MS = 200;
-const ROW_HEIGHT = 60;
+import { useGradualDrawing } from './useGradualDrawing';
 
 // Left alone, FlashList fills a new list two rows at a time, and measures after each pair.
 const WHOLE_SCREEN_AT_ONCE = { initialDrawBatchSize: FIRST_SCREEN_ITEMS };
@@ -27,8 +23,9 @@ function Cell({ index: _index, onLayout, ...props }) {
   return <ListCell onLayout={measured} {...props} />;
 }
 
-// After a late measurement or an interrupted render, FlashList may ask about a row that has gone.
-const keyOf = (item, index) => item?.key ?? `gone/${index}`;
+// FlashList holds the first row in sight still, by its key. At the top that would hide a new first row,
+// so the first place has a key of its own. After a late measurement, it may ask about a row that has gone.
+const keyOf = (item, index) => (index === 0 ? 'top' : (item?.key ?? `gone/${index}`));
 const kindOf = (item) => item?.kind;
 
 const firstOf = (items, count) => (Array.isArray(items) ? items : items(count)).slice(0, count);
@@ -59,41 +56,32 @@ export function VirtualList({
 
   // A screen that is prepared out of sight has no size for a list to fill.
   const isFocused = useIsFocused();
-  // In a browser a covered page's rows measure 0 high. FlashList would draw them all, and lose its place.
-  const isAsleep = useIsCovered() && Platform.OS === 'web';
   const [hasBeenShown, setHasBeenShown] = useState(isFocused);
   if (isFocused && !hasBeenShown) setHasBeenShown(true);
-  // FlashList's work grows with the whole list, so a new list's first screen goes ahead of the rest.
-  // Not as a deferred value: FlashList changes its state while it renders, so it must not be interrupted.
-  const [shownWhole, setShownWhole] = useState(null);
-  useEffect(() => {
-    if (!hasBeenShown) return undefined;
-    const idle = requestIdleCallback(() => setShownWhole(showing), { timeout: REST_WITHIN_MS });
-    return () => cancelIdleCallback(idle);
-  }, [hasBeenShown, showing]);
-  const isNew = shownWhole !== showing;
-  const [scrolled, setScrolled] = useState(null);
-  const [screenful, setScreenful] = useState(FIRST_SCREEN_ITEMS);
-  const measure = ({ nativeEvent: { layout } }) =>
-    layout.height > 0 && setScreenful(Math.ceil(layout.height / ROW_HEIGHT));
+  // In a browser a covered page's rows measure 0 high. FlashList would draw them all, and lose its place.
+  const isAsleep = useIsCovered() && Platform.OS === 'web';
+  const { isWhole, count, drawDistance, onLayout, onScroll } = useGradualDrawing(
+    showing,
+    hasBeenShown,
+  );
   if (!hasBeenShown) return null;
 
   return (
-    <View ref={keepFocusInOrder} role="main" onLayout={measure} style={listStyles.fill}>
+    <View ref={keepFocusInOrder} role="main" onLayout={onLayout} style={listStyles.fill}>
       <Activity mode={isAsleep ? 'hidden' : 'visible'}>
         <FlashList
           ref={list}
-          data={firstOf(items, isNew ? screenful : Infinity)}
+          data={firstOf(items, count)}
           keyExtractor={keyOf}
           getItemType={kindOf}
           renderItem={({ item }) => (item ? drawItem(item, components) : null)}
           CellRendererComponent={Cell}
           ListHeaderComponent={header}
           ListFooterComponent={footer}
-          drawDistance={isNew ? 0 : DRAW_AHEAD[scrolled === showing ? 'onceScrolled' : 'atRest']}
-          onScroll={({ nativeEvent }) => nativeEvent.contentOffset.y > 0 && setScrolled(showing)}
+          drawDistance={drawDistance}
+          onScroll={onScroll}
           overrideProps={WHOLE_SCREEN_AT_ONCE}
-          onEndReached={isNew ? undefined : onEndReached}
+          onEndReached={isWhole ? onEndReached : undefined}
           {...pullToSync}
           keyboardShouldPersistTaps="handled"
           contentContainerStyle={listStyles.content}

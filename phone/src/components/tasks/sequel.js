@@ -11,6 +11,7 @@ import {
 import { newId } from '@/device/ids';
 import { perform } from '@/sync/perform';
 import { finishMilestones } from '../roadmap/milestoneMenu';
+import { queueToast } from '../ui/toast';
 
 const openInMilestone = (task) =>
   countsInProgress(task) && task.status !== 'done' ? task.milestoneId : null;
@@ -30,7 +31,7 @@ function passedDates(scope, tasks, today) {
   const dates =
     passed.length === 1 ? dateText(passed[0].day, today) : countOf(passed.length, 'date');
   return {
-    remark: `, passing over ${dates}`,
+    remark: `That passes over ${dates}`,
     text: `Add ${dates}`,
     onPress: () => perform(scope, passed.map(oneOffWrite), `Added for ${dates}`),
   };
@@ -47,9 +48,8 @@ function emptiedMilestones(scope, userId, tasks) {
     .filter(({ id }) => !view.table('task').groups(openInMilestone).has(id));
   if (emptied.length === 0) return null;
   const isOne = emptied.length === 1;
-  const name = isOne ? emptied[0].title : countOf(emptied.length, 'milestone');
   return {
-    remark: `, the last ${tasks.length === 1 ? 'task ' : ''}of ${name}`,
+    remark: `${isOne ? `${emptied[0].title} has` : `${emptied.length} milestones have`} no open tasks`,
     text: isOne ? 'Finish milestone' : 'Finish milestones',
     onPress: () => finishMilestones(scope, emptied),
   };
@@ -62,6 +62,17 @@ export function sequelOf(scope, userId, tasks, today) {
   const offers = [passedDates(scope, tasks, today), emptiedMilestones(scope, userId, tasks)].filter(
     Boolean,
   );
-  const remarks = offers.map(({ remark }) => remark).join('');
-  return { remark: next ? `. Next: ${dayText(next.dueDate, today)}${remarks}` : remarks, offers };
+  const remarks = [
+    ...(next ? [`Next: ${dayText(next.dueDate, today)}`] : []),
+    ...offers.map(({ remark }) => remark),
+  ];
+  // Taking one offer replaces the message, so the other comes back after it.
+  const withTheOther = (offer) => ({
+    text: offer.text,
+    async onPress() {
+      await offer.onPress();
+      for (const other of offers) if (other !== offer) queueToast(other.remark, [other]);
+    },
+  });
+  return { remark: remarks.map((one) => `. ${one}`).join(''), offers: offers.map(withTheOther) };
 }

@@ -35,9 +35,10 @@ const useStyles = themedStyles((colors) => {
   return {
     card: { ...surface, borderRadius: radius.card },
     padded: { padding: 16, gap: 12 },
-    row: { ...surface, borderTopWidth: 0 },
+    // Every row has the border, since FlashList overlooks a change of height by one point.
+    row: { ...surface, borderTopColor: 'transparent' },
     first: {
-      borderTopWidth: 1,
+      borderTopColor: colors.border,
       borderTopLeftRadius: radius.card,
       borderTopRightRadius: radius.card,
     },

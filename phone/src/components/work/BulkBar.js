@@ -1,6 +1,7 @@
 import { countOf, isOpenTask, numberText } from '@startup-workspace/domain';
 import { StyleSheet } from 'react-native';
 import { todayNow } from '@/device/clock';
+import { useProjectScope } from '@/sync/hooks';
 import { TIGHT_TEXT_SCALE } from '@/theme';
 import { AssigneeMenu, DeadlineMenu, MilestoneMenu } from '../tasks/fieldMenus';
 import { useTaskActions } from '../tasks/taskActions';
@@ -11,43 +12,51 @@ import { Fill, Row } from '../ui/Row';
 import { openSheet } from '../ui/sheet';
 import { Text } from '../ui/Text';
 import { TextLink } from '../ui/TextLink';
+import { showToast } from '../ui/toast';
 
 /** What can be done with the selected `tasks`. Each action is one change with one Undo. */
 export function BulkBar({ tasks, onSelectAll, onEnd }) {
   const actions = useTaskActions();
-  const open = tasks.filter(isOpenTask);
-  const count = countOf(tasks.length, 'task');
-  const ending = (act) => (value) => {
-    onEnd();
-    act(value);
-  };
-  const setField = (Menu, message) => () =>
-    openSheet(
-      <Menu
-        task={{}}
-        detail={count}
-        onChange={ending((fields) => actions.update(tasks, fields, message))}
-      />,
-    );
+  const { view } = useProjectScope();
+  const hasOpen = tasks.some(isOpenTask);
+  const detail = countOf(tasks.length, 'task');
+  // With any deadline among them, the menu offers to remove it.
+  const dueDate = tasks.find((task) => task.dueDate)?.dueDate;
+  // A teammate may delete or finish one while a sheet is open, which must not stop the rest.
+  const onSelected =
+    (act, isFit = Boolean) =>
+    (value) => {
+      const current = tasks.map(({ id }) => view.table('task').get(id));
+      const fit = current.filter((task) => task && isFit(task));
+      onEnd();
+      if (fit.length > 0) act(fit, value);
+      else showToast('Those tasks have just been finished or deleted.');
+    };
+  function setField(Menu, verb) {
+    const update = (some, fields) =>
+      actions.update(some, fields, `${verb} ${countOf(some.length, 'task')}`);
+    return () =>
+      openSheet(<Menu task={{ dueDate }} detail={detail} onChange={onSelected(update)} />);
+  }
   const plan = () =>
     openDayMenu({
       title: 'Plan for',
-      detail: count,
+      detail,
       earliest: todayNow(),
-      onChoose: ending((day) => actions.plan(open, day)),
+      onChoose: onSelected(actions.plan, isOpenTask),
     });
   const choices = [
-    open.length > 0 && ['Complete', ending(() => actions.complete(open))],
-    open.length > 0 && ['Plan', plan],
-    ['Deadline', setField(DeadlineMenu, `Rescheduled ${count}`)],
-    ['Assign', setField(AssigneeMenu, `Reassigned ${count}`)],
-    ['Move', setField(MilestoneMenu, `Moved ${count}`)],
-    ['Delete', ending(() => actions.remove(tasks))],
+    hasOpen && ['Complete', onSelected(actions.complete, isOpenTask)],
+    hasOpen && ['Plan', plan],
+    ['Deadline', setField(DeadlineMenu, 'Rescheduled')],
+    ['Assign', setField(AssigneeMenu, 'Reassigned')],
+    ['Move', setField(MilestoneMenu, 'Moved')],
+    ['Delete', onSelected(actions.remove)],
   ].filter(Boolean);
   return (
     <>
       <Row style={styles.line}>
-        <IconButton icon="close" label="Stop selecting" onPress={onEnd} />
+        <IconButton autoFocus icon="close" label="Stop selecting" onPress={onEnd} />
         <Fill>
           <Text
             maxFontSizeMultiplier={TIGHT_TEXT_SCALE}

@@ -90,14 +90,14 @@ function Milestones() {
 export function ProgressScreen() {
   const { today } = useCalendar();
   const isWhole = useIsWhole();
-  const [, changeWork] = useWorkView();
+  const [{ visit = 0 }, changeWork] = useWorkView();
   const people = [...useMemberOptions(), { value: 'none', title: 'Unassigned' }];
   const { open, done, overdue, weeks, openByAssignee } = projectProgress(
     useTable('task').all(),
     today,
   );
   function show(filters) {
-    changeWork({ filters, showsInbox: false });
+    changeWork({ filters, showsInbox: false, visit: visit + 1 });
     router.dismissTo('/work');
   }
   const weekRows = [...weeks].reverse().map(({ start, done: count }, index) => ({

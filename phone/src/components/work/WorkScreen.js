@@ -36,8 +36,7 @@ function WorkRow(props) {
 
 const COMPONENTS = { header: GroupHeader, task: WorkRow };
 
-export function WorkScreen() {
-  const [view, change] = useWorkView();
+function Work({ view, change }) {
   const [query, setQuery] = useState('');
   const [selected, setSelected] = useState(null);
   const canEdit = useCan('work.edit');
@@ -105,6 +104,12 @@ export function WorkScreen() {
       )}
     </Box>
   );
+}
+
+export function WorkScreen() {
+  const [view, change] = useWorkView();
+  // A figure of Progress opens exactly its tasks: from the top, with no search or selection left over.
+  return <Work key={view.visit} view={view} change={change} />;
 }
 
 const styles = StyleSheet.create({

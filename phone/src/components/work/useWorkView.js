@@ -3,7 +3,7 @@ import { useActive, usePreference, useProjectScope } from '@/sync/hooks';
 export const OPEN_TASKS = { status: 'open' };
 const FIRST_VIEW = { filters: OPEN_TASKS, groupBy: 'milestone', showsInbox: false };
 
-/** What Work shows. It is remembered for each project. */
+/** What Work shows. It is remembered for each project. A new `visit` starts the screen afresh. */
 export function useWorkView() {
   const { preferences } = useActive();
   const key = `work/${useProjectScope().id}`;
