@@ -1,3 +1,4 @@
+import { finished } from 'node:stream';
 import { LIMITS, notFound } from '@startup-workspace/domain';
 import { fields } from '@startup-workspace/domain/schemas';
 import { z } from 'zod';
@@ -77,7 +78,7 @@ export function syncRoutes(app) {
       async (request, reply) => {
         const page = await changesSince(context, scopeOf(request), request.query, {
           recheckAccess: () => guard(request),
-          onAbandon: (stop) => reply.raw.once('close', stop),
+          onAbandon: (stop) => finished(reply.raw, stop),
         });
         sendCompressed(reply, page);
         return reply;
