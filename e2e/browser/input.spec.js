@@ -32,9 +32,16 @@ test('a held Enter completes one task', async ({ device, project }) => {
   await app.expectTasks(['Job 0', 'Job 1', 'Job 2']);
 });
 
-test('the focus returns from a sheet to the button that opened it', async ({ device, project }) => {
+test('the focus returns from a task or a sheet to the button that opened it', async ({
+  device,
+  project,
+}) => {
+  await addTasks(project, jobs(2));
   const app = await device(project);
   await app.tab('Work');
+  await app.row('Job 1').press('Enter');
+  await app.button('Back').press('Enter');
+  await expect(app.row('Job 1')).toBeFocused();
   await app.button(/^Priority:/).press('Enter');
   await app.page.getByRole('radio', { name: 'Low' }).press('Space');
   await expect(app.button('Priority: Low')).toBeFocused();

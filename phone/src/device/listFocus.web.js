@@ -49,4 +49,5 @@ export function keepFocusInOrder(list) {
     });
   }
   list.addEventListener('keydown', onKeyDown, true);
+  list.addEventListener('focusout', ({ relatedTarget }) => relatedTarget && observer.disconnect());
 }

@@ -2,6 +2,7 @@ import { router, useIsFocused } from 'expo-router';
 import { Tabs } from 'expo-router/js-tabs';
 import { useEffect } from 'react';
 import { StyleSheet, View } from 'react-native';
+import { useFocusReturn } from '@/device/useFocusReturn';
 import { listenForQuickAction } from '@/device/waysIn';
 import { TABS } from '@/navigation/tables';
 import { useProfile, useProject } from '@/sync/hooks';
@@ -62,10 +63,12 @@ function TabScreen({ children }) {
 
 export function TabsLayout() {
   useEffect(() => listenForQuickAction(), []);
+  const isOnTop = useIsFocused();
+  useFocusReturn(!isOnTop);
   return (
     <View style={styles.layout}>
       <ProjectHeader />
-      <TabsOnTop value={useIsFocused()}>
+      <TabsOnTop value={isOnTop}>
         <Tabs
           tabBar={(props) => <TabBar {...props} />}
           screenLayout={({ children }) => <TabScreen>{children}</TabScreen>}

@@ -1,0 +1,2 @@
+// Only a browser loses the keyboard's place under another page.
+export function useFocusReturn() {}
