@@ -48,13 +48,15 @@ export async function changesSince(context, scope, query, { recheckAccess, onAba
     }
     if (positionOf(query.since, state) === state.head && query.wait > 0) {
       await woken;
-      // Nobody is left to answer, and the database may have closed since.
       if (isAbandoned) return '';
       // In this order, so that no page holds a change that was made after the access ended.
-      state = await lookups.head(scope.id).finally(() => isAbandoned || recheckAccess());
-      if (isAbandoned) return '';
+      state = await lookups.head(scope.id).finally(recheckAccess);
     }
     return await pageAfter(context, scope, state, query);
+  } catch (error) {
+    // Shutting down does not wait for a request that nobody is left to answer, so its database may be gone.
+    if (isAbandoned) return '';
+    throw error;
   } finally {
     stop();
   }
