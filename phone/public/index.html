@@ -14,6 +14,9 @@
     <link rel="apple-touch-icon" href="/icon-512.png" />
     <link rel="manifest" href="/manifest.json" />
     <style>
+      :root {
+        --font: -apple-system, BlinkMacSystemFont, 'Segoe UI', Roboto, Helvetica, Arial, sans-serif;
+      }
       html,
       body,
       #root {
@@ -36,14 +39,7 @@
       }
       .opening {
         margin: auto;
-        font:
-          14px/2 -apple-system,
-          BlinkMacSystemFont,
-          'Segoe UI',
-          Roboto,
-          Helvetica,
-          Arial,
-          sans-serif;
+        font: 14px/2 var(--font);
         text-align: center;
         color: #616161;
       }

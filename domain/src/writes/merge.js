@@ -21,6 +21,10 @@ const clockOf = (field) => (field === 'completedOn' ? 'status' : field);
 /** When a field's winning edit was made; before any time, if it was never edited. */
 export const editTimeOf = (record, field) => record.fieldTimes?.[clockOf(field)] ?? '';
 
+/** Whether a field has the value that an Undo expects of it, if it expects one. */
+export const stillHolds = (record, ifStill, name) =>
+  !(name in ifStill) || sameValue(record[name], ifStill[name]);
+
 /**
  * Merges an edit made at `at`. A tie goes to this edit, as the later arrival.
  *

@@ -2,7 +2,7 @@
 // completed it (`done`) and the status beneath (`open`). So Undo takes back my completion and never a
 // teammate's, whichever reached the server first.
 import { ascending, laterOf } from '../ordering.js';
-import { editTimeOf, sameValue } from './merge.js';
+import { editTimeOf, stillHolds } from './merge.js';
 
 export const STATUS_FIELDS = ['status', 'completedOn'];
 
@@ -50,7 +50,7 @@ function undone(standing, fields, { by, at }, record, ifStill) {
       done: without(standing.done, { by, on, at }),
     };
   }
-  const holds = (name) => !(name in ifStill) || sameValue(record[name], ifStill[name]);
+  const holds = (name) => stillHolds(record, ifStill, name);
   const clock = clockOf(standing);
   return STATUS_FIELDS.every(holds) && at >= clock
     ? edited(standing, fields, { by, at: clock })

@@ -1,6 +1,6 @@
 import { byOrder } from '../ordering.js';
 import { isLive } from '../recordTypes.js';
-import { sameValue } from './merge.js';
+import { sameValue, stillHolds } from './merge.js';
 import { STATUS_FIELDS } from './status.js';
 
 const BOOKKEEPING = ['updatedAt', 'fieldTimes', 'completedBy', 'statedInteractionAt'];
@@ -34,7 +34,6 @@ export function undoOf(write, { record, changes }, previous) {
 
 /** The part of an Undo whose fields still hold the values that it takes back. `mergeStatus` judges the status. */
 export function stillUndoable(record, fields, ifStill) {
-  const holds = (name) =>
-    STATUS_FIELDS.includes(name) || !(name in ifStill) || sameValue(record[name], ifStill[name]);
+  const holds = (name) => STATUS_FIELDS.includes(name) || stillHolds(record, ifStill, name);
   return Object.fromEntries(Object.entries(fields).filter(([name]) => holds(name)));
 }

@@ -22,14 +22,8 @@
 }
 
 :where(.words) {
-  font:
-    14px -apple-system,
-    BlinkMacSystemFont,
-    'Segoe UI',
-    Roboto,
-    Helvetica,
-    Arial,
-    sans-serif;
+  /* From index.html, whose opening words load it. */
+  font: 14px var(--font);
   white-space: pre-wrap;
   overflow-wrap: break-word;
 }

@@ -21,7 +21,7 @@ function letGo() {
 }
 
 /**
- * A button's handlers. A browser has no long press, and shows a touch as `:active` only once the finger
+ * A button's handlers. A browser has no long press, and shows a quick touch as `:active` only once the finger
  * has lifted, which holds the result back by a paint. So these mark the button `data-held` at once.
  */
 export const pressHandlers = (onPress, onLongPress) => ({

@@ -16,6 +16,8 @@ import { queueToast } from '../ui/toast';
 const openInMilestone = (task) =>
   countsInProgress(task) && task.status !== 'done' ? task.milestoneId : null;
 
+const successorOf = ({ view }, { id, repeat }) => repeat && view.table('task').get(successorId(id));
+
 function oneOffWrite({ task, day }) {
   const { title, notes, priority, milestoneId, assigneeId, estimateMin } = task;
   const fields = { title, notes, priority, milestoneId, assigneeId, estimateMin, dueDate: day };
@@ -24,7 +26,7 @@ function oneOffWrite({ task, day }) {
 
 function passedDates(scope, tasks, today) {
   const passed = tasks
-    .filter(({ id, repeat }) => repeat && scope.view.table('task').get(successorId(id)))
+    .filter((task) => successorOf(scope, task))
     .map((task) => ({ task, day: passedOverDate({ ...task, completedOn: today }) }))
     .filter(({ day }) => day);
   if (passed.length === 0) return null;
@@ -57,8 +59,7 @@ function emptiedMilestones(scope, userId, tasks) {
 
 /** What finishing tasks leads to: words for the message, and offers. */
 export function sequelOf(scope, userId, tasks, today) {
-  const [{ id, repeat }] = tasks;
-  const next = tasks.length === 1 && repeat && scope.view.table('task').get(successorId(id));
+  const next = tasks.length === 1 && successorOf(scope, tasks[0]);
   const offers = [passedDates(scope, tasks, today), emptiedMilestones(scope, userId, tasks)].filter(
     Boolean,
   );

@@ -48,6 +48,7 @@ class Group {
   piles = [];
   #isListed;
   #tasks;
+  #sorted;
 
   constructor(heading, isListed) {
     this.heading = heading;
@@ -65,7 +66,8 @@ class Group {
   }
 
   sortedTasks() {
-    return this.tasks().sort(byDeadline);
+    this.#sorted ??= this.tasks().sort(byDeadline);
+    return this.#sorted;
   }
 }
 
