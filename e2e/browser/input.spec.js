@@ -62,6 +62,29 @@ test('a double tap completes one task', async ({ device, project }) => {
   await app.expectTasks(['Job 0', 'Job 1', 'Job 2']);
 });
 
+test('a finger’s double tap completes one task, and leaves the sheet that it opened', async ({
+  device,
+  project,
+}) => {
+  await addTasks(project, jobs(3));
+  const app = await device(project);
+  await app.page.clock.setFixedTime('2027-01-06T12:01:00Z');
+  async function tapTwice(target, afterFirst) {
+    const { x, y } = await target.boundingBox();
+    await app.page.touchscreen.tap(x + 22, y + 22);
+    await afterFirst();
+    await app.page.touchscreen.tap(x + 26, y + 24);
+  }
+  await tapTwice(app.task('Job 0'), () => app.expectTasks(['Job 1', 'Job 2']));
+  await app.button('Undo').tap();
+  await app.expectTasks(['Job 0', 'Job 1', 'Job 2']);
+
+  await app.tab('Work');
+  await tapTwice(app.button(/^Status:/), () => expect(app.page.getByRole('dialog')).toBeVisible());
+  await app.page.getByRole('radio', { name: 'Doing' }).tap();
+  await expect(app.button('Status: Doing')).toBeVisible();
+});
+
 test('holding a task in Work starts a selection, with a finger or a mouse', async ({
   device,
   project,

@@ -2,12 +2,17 @@ const LONG_PRESS_MS = 500;
 // Long enough for a quick tap to be seen.
 const AFTERGLOW_MS = 100;
 const SLIP = 10;
+// A touch this soon after a scroll may be meant only to stop it.
+const SCROLL_REST_MS = 250;
 
 // One finger or mouse holds a button at a time, so the buttons keep no state of their own.
 let held;
 let start;
 let timer;
 let wasLong = false;
+
+let scrolledAt = -Infinity;
+document.addEventListener('scroll', ({ timeStamp }) => (scrolledAt = timeStamp), true);
 
 function release() {
   clearTimeout(timer);
@@ -20,17 +25,28 @@ function letGo() {
   timer = setTimeout(release, AFTERGLOW_MS);
 }
 
+/** In any doubt the browser decides, by sending a click or not. Its click also takes the focus from a field. */
+const isPlainTap = ({ currentTarget, cancelable, touches, timeStamp }) =>
+  held === currentTarget &&
+  !held.disabled &&
+  cancelable &&
+  touches.length === 0 &&
+  !wasLong &&
+  timeStamp - start.timeStamp < LONG_PRESS_MS &&
+  start.timeStamp - scrolledAt > SCROLL_REST_MS &&
+  !document.activeElement.matches('input, textarea');
+
 /**
  * A button's handlers. A browser has no long press, and shows a quick touch as `:active` only once the finger
  * has lifted, which holds the result back by a paint. So these mark the button `data-held` at once.
  */
 export const pressHandlers = (onPress, onLongPress) => ({
-  onPointerDown({ button, currentTarget, clientX, clientY }) {
+  onPointerDown({ button, currentTarget, clientX, clientY, timeStamp }) {
     release();
     wasLong = false;
     if (button !== 0) return;
     held = currentTarget;
-    start = { clientX, clientY };
+    start = { clientX, clientY, timeStamp };
     held.setAttribute('data-held', '');
     if (!onLongPress) return;
     timer = setTimeout(() => {
@@ -45,6 +61,12 @@ export const pressHandlers = (onPress, onLongPress) => ({
   onPointerLeave: letGo,
   // The browser sends this when a touch becomes a scroll.
   onPointerCancel: release,
+  // As on a phone, a tap acts when the finger lifts. A browser would first play it again as a mouse.
+  onTouchEnd(event) {
+    if (!isPlainTap(event)) return;
+    event.preventDefault();
+    onPress({ nativeEvent: event.changedTouches[0] });
+  },
   onContextMenu(event) {
     if (onLongPress && event.nativeEvent.pointerType === 'touch') event.preventDefault();
   },

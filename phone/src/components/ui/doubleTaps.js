@@ -1,5 +1,3 @@
-import { Platform } from 'react-native';
-
 const DOUBLE_TAP_MS = 300;
 const SAME_SPOT = 24;
 
@@ -11,12 +9,12 @@ let last = { at: 0 };
  */
 export const oncePerDoubleTap = (onPress) => (event) => {
   const { pageX, pageY, detail } = event?.nativeEvent ?? {};
-  // A browser counts the clicks itself.
+  // A browser counts its clicks itself, in `detail`. A lifted finger has no count.
   const isSameSpot =
-    Platform.OS === 'web'
+    detail !== undefined && last.detail !== undefined
       ? detail > 1
       : Math.hypot(pageX - last.pageX, pageY - last.pageY) < SAME_SPOT;
   if (isSameSpot && Math.abs(Date.now() - last.at) < DOUBLE_TAP_MS) return;
-  last = { at: Date.now(), pageX, pageY };
+  last = { at: Date.now(), pageX, pageY, detail };
   onPress();
 };
