@@ -28,11 +28,13 @@ export class App {
   /** The part of a row that holds its title and meta line. */
   row = (title) => this.button(new RegExp(`^${title}`)).last();
 
+  // With a mouse, since the app would take a test's quick touches of one spot for a double tap.
+  press = (control) => control.click();
+
   async tap(target) {
     this.taps += 1;
-    await (
-      typeof target === 'string' || target instanceof RegExp ? this.button(target) : target
-    ).click();
+    const isName = typeof target === 'string' || target instanceof RegExp;
+    await this.press(isName ? this.button(target) : target);
   }
 
   choose = (name) => this.tap(this.page.getByRole('radio', { name }));
