@@ -26,7 +26,7 @@ export class SyncModel {
         ...fields,
       };
       const steps = [{ status: values.status, time: 0 }];
-      this.#tasks.set(id, { values, times: {}, steps, isDeleted: false });
+      this.#tasks.set(id, { values, times: {}, editors: {}, steps, isDeleted: false });
     } else if (op === 'update') {
       this.#edit(task, fields, ifStill, time, userId);
     } else if (op === 'delete' && !task.isDeleted) {
@@ -38,27 +38,35 @@ export class SyncModel {
   }
 
   #edit(task, fields, ifStill, time, userId) {
-    const { values, times } = task;
+    const { values, times, editors } = task;
     const holds = (name) => !(name in (ifStill ?? {})) || same(values[name], ifStill[name]);
+    const isMine = (editor) => (editor ?? userId) === userId;
     for (const name of ['title', 'notes', 'priority']) {
       if (!(name in fields && holds(name) && time >= (times[name] ?? 0))) continue;
+      if (ifStill && !isMine(editors[name])) continue;
       values[name] = fields[name];
+      editors[name] = userId;
       if (!ifStill) times[name] = time;
     }
 
     const step = { status: fields.status, on: fields.completedOn, time, userId };
     const latest = task.steps.at(-1).time;
+    const isMyStatus =
+      values.status === 'done'
+        ? ticksOf(task.steps).every(({ datedBy }) => isMine(datedBy))
+        : isMine(task.steps.at(-1).userId);
     if (ifStill?.status === 'done') {
       const isMyTick = (one) =>
         one.userId === userId && one.on === ifStill.completedOn && one.time <= time;
       task.steps = task.steps.filter((one) => !isMyTick(one));
     } else if (!ifStill) {
       if (step.status) task.steps.push(step);
-    } else if (holds('status') && holds('completedOn') && time >= latest) {
+    } else if (isMyStatus && holds('status') && holds('completedOn') && time >= latest) {
       if (step.status) task.steps.push({ ...step, time: latest });
       // The Undo of a second completion carries only the date.
       else if (step.on)
-        for (const tick of ticksOf(task.steps)) Object.assign(tick, { on: step.on, time: latest });
+        for (const tick of ticksOf(task.steps))
+          Object.assign(tick, { on: step.on, time: latest, datedBy: userId });
     }
     task.steps.sort((a, b) => a.time - b.time);
     values.status = task.steps.at(-1).status;

@@ -20,7 +20,7 @@ import {
   settledContact,
 } from './peopleRules.js';
 import { get, takenElsewhere } from './reads.js';
-import { isInOrder, namedRecords, nextOrder, reorder } from './reorder.js';
+import { isInMyOrder, namedRecords, nextOrder, reorder } from './reorder.js';
 import { requireRoom } from './room.js';
 import { mergeStatus, withCompletion, withoutStatus } from './status.js';
 import { afterTaskChange, impliedTaskFields, settledTask } from './taskRules.js';
@@ -63,8 +63,8 @@ function* requireTarget({ type, id }, { actorId }) {
   return record;
 }
 
-function* preparedFields({ type, fields, ifStill }, current, { at, dayOf }) {
-  const wanted = ifStill ? stillUndoable(current, fields, ifStill) : fields;
+function* preparedFields({ type, fields, ifStill }, current, { at, actorId, dayOf }) {
+  const wanted = ifStill ? stillUndoable(current, fields, ifStill, actorId) : fields;
   const linked = yield* withCheckedLinks(type, wanted);
   // An Undo names every field that it takes back.
   const implied = !ifStill && TYPE_RULES[type]?.implied?.(linked, current);
@@ -74,8 +74,8 @@ function* preparedFields({ type, fields, ifStill }, current, { at, dayOf }) {
 const settled = (type, record, actorId) => TYPE_RULES[type]?.settled?.(record, actorId) ?? record;
 
 function edit(type, before, fields, context, ifStill) {
-  const { at, actorId } = context;
-  const { record, lost } = mergeEdit(before, withoutStatus(fields), at, {
+  const { actorId } = context;
+  const { record, lost } = mergeEdit(before, withoutStatus(fields), context, {
     isUndo: Boolean(ifStill),
   });
   const after = settled(type, mergeStatus(record, fields, context, ifStill), actorId);
@@ -160,7 +160,7 @@ function* changeRecord(write, context) {
 function* reorderRecords({ type, ids, ifStill }, context) {
   const named = yield* namedRecords(type, ids);
   for (const record of named) requireOwn(type, record, context.actorId);
-  if (!ifStill || (yield* isInOrder(type, ifStill)))
+  if (!ifStill || (yield* isInMyOrder(type, ifStill, context)))
     yield* reorder(type, named, context, { isUndo: Boolean(ifStill) });
   return { event: { verb: 'reordered', targetType: type, targetId: ids[0] } };
 }

@@ -1,5 +1,6 @@
 // Last write wins per field, by when the edit was made. `fieldTimes` holds the time of each field's
-// winning edit. A field that was never edited has none, so any edit beats the created value.
+// winning edit, and `fieldTimes.editors` who made it. A field that was never edited has neither, so
+// any edit beats the created value.
 import { laterOf } from '../ordering.js';
 
 export const newRecord = (id, fields, at) => ({ id, ...fields, createdAt: at, updatedAt: at });
@@ -21,24 +22,32 @@ const clockOf = (field) => (field === 'completedOn' ? 'status' : field);
 /** When a field's winning edit was made; before any time, if it was never edited. */
 export const editTimeOf = (record, field) => record.fieldTimes?.[clockOf(field)] ?? '';
 
+/** Who made a field's winning edit. A phone does not know, nor does a record from an earlier release. */
+export const editorOf = (record, field) => record.fieldTimes?.editors?.[field];
+
+/** Whether an edit is that person's to undo. One without a name counts as theirs. */
+export const isEditOf = (userId, editor) => (editor ?? userId) === userId;
+
 /** Whether a field has the value that an Undo expects of it, if it expects one. */
 export const stillHolds = (record, ifStill, name) =>
   !(name in ifStill) || sameValue(record[name], ifStill[name]);
 
 /**
- * Merges an edit made at `at`. A tie goes to this edit, as the later arrival.
+ * Merges the edit that `actorId` made at `at`. A tie goes to this edit, as the later arrival.
  *
  * An Undo leaves each field the time of the edit that it takes back. A teammate's edit from between
  * the two then wins, also if it arrives after the Undo.
  */
-export function mergeEdit(record, fields, at, { isUndo = false } = {}) {
+export function mergeEdit(record, fields, { at, actorId }, { isUndo = false } = {}) {
   const won = {};
   const lost = {};
   const fieldTimes = { ...record.fieldTimes };
   for (const [field, value] of Object.entries(fields)) {
     if (at >= editTimeOf(record, field)) {
       won[field] = value;
-      if (!isUndo) fieldTimes[field] = at;
+      if (isUndo) continue;
+      fieldTimes[field] = at;
+      fieldTimes.editors = { ...fieldTimes.editors, [field]: actorId };
     } else {
       lost[field] = value;
     }

@@ -1,7 +1,7 @@
 import { byOrder } from '../ordering.js';
 import { isLive, RECORD_TYPES } from '../recordTypes.js';
 import { Refusal } from '../refusal.js';
-import { mergeEdit } from './merge.js';
+import { editorOf, isEditOf, mergeEdit } from './merge.js';
 import { get, lastOrder, where } from './reads.js';
 
 /** The place after a record's last sibling. */
@@ -23,20 +23,25 @@ export function* namedRecords(type, ids) {
   return named.filter(isLive);
 }
 
-/** Whether the live records among `ids` stand in that order. */
-export function* isInOrder(type, ids) {
+/** Whether the live records among `ids` stand in that order, and no teammate has chosen it since. */
+export function* isInMyOrder(type, ids, { actorId }) {
   const named = yield* namedRecords(type, ids);
-  return named.every((record, i) => i === 0 || byOrder(named[i - 1], record) < 0);
+  return named.every(
+    (record, i) =>
+      isEditOf(actorId, editorOf(record, 'order')) &&
+      (i === 0 || byOrder(named[i - 1], record) < 0),
+  );
 }
 
 /** Puts `named` first and the rest behind, in their order. An older reorder loses as a whole. */
-export function* reorder(type, named, { at, save }, options) {
+export function* reorder(type, named, context, options) {
   if (named.length === 0) return;
+  const { at, save } = context;
   const { within, sparse } = RECORD_TYPES[type].ordering;
   const ids = new Set(named.map(({ id }) => id));
   const siblings = sparse ? [] : yield where(type, within, named[0][within]);
   const all = [...named, ...siblings.filter(({ id }) => !ids.has(id)).sort(byOrder)];
   // In a plan, moving one task to another day also sets its order, which must not undo the rest.
   if (!sparse && all.some((record) => record.fieldTimes?.order > at)) return;
-  all.forEach((record, order) => save(type, mergeEdit(record, { order }, at, options).record));
+  all.forEach((record, order) => save(type, mergeEdit(record, { order }, context, options).record));
 }

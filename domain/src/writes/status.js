@@ -2,7 +2,7 @@
 // completed it (`done`) and the status beneath (`open`). So Undo takes back my completion and never a
 // teammate's, whichever reached the server first.
 import { ascending, laterOf } from '../ordering.js';
-import { editTimeOf, stillHolds } from './merge.js';
+import { editorOf, editTimeOf, isEditOf, stillHolds } from './merge.js';
 
 export const STATUS_FIELDS = ['status', 'completedOn'];
 
@@ -21,7 +21,7 @@ export function withCompletion(fields, today) {
 function standingOf(record) {
   const { status, completedOn: on, completedBy: by } = record;
   const at = editTimeOf(record, 'status');
-  if (status !== 'done') return { open: { status, at }, done: [] };
+  if (status !== 'done') return { open: { status, at, by: editorOf(record, 'status') }, done: [] };
   return record.fieldTimes?.completions ?? { open: { at: '' }, done: [{ by, on, at }] };
 }
 
@@ -29,16 +29,19 @@ const clockOf = ({ open, done }) => done.map(({ at }) => at).reduce(laterOf, ope
 
 /** The completions but that person's on that date, up to `at`. One without a name counts as theirs. */
 const without = (done, { by, on, at }) =>
-  done.filter((one) => (one.by ?? by) !== by || one.on !== on || one.at > at);
+  done.filter((one) => !isEditOf(by, one.by) || one.on !== on || one.at > at);
 
 function edited(standing, { status, completedOn: on }, { by, at }) {
   const { open, done } = standing;
   if (!status) {
     const isNewDate = on && at >= clockOf(standing);
-    return isNewDate ? { open, done: done.map((one) => ({ ...one, on, at })) } : standing;
+    return isNewDate
+      ? { open, done: done.map((one) => ({ ...one, on, at, datedBy: by })) }
+      : standing;
   }
   if (at < open.at) return standing;
-  if (status !== 'done') return { open: { status, at }, done: done.filter((one) => one.at > at) };
+  if (status !== 'done')
+    return { open: { status, at, by }, done: done.filter((one) => one.at > at) };
   return { open, done: [...without(done, { by, on, at }), { by, on, at }] };
 }
 
@@ -52,7 +55,10 @@ function undone(standing, fields, { by, at }, record, ifStill) {
   }
   const holds = (name) => stillHolds(record, ifStill, name);
   const clock = clockOf(standing);
-  return STATUS_FIELDS.every(holds) && at >= clock
+  const editors =
+    standing.done.length > 0 ? standing.done.map((one) => one.datedBy) : [standing.open.by];
+  const isMine = editors.every((editor) => isEditOf(by, editor));
+  return isMine && STATUS_FIELDS.every(holds) && at >= clock
     ? edited(standing, fields, { by, at: clock })
     : standing;
 }
@@ -82,6 +88,7 @@ export function mergeStatus(record, fields, { actorId: by, at }, ifStill) {
     fieldTimes: {
       ...fieldTimes,
       status: clockOf(standing),
+      editors: { ...fieldTimes.editors, status: first ? undefined : standing.open.by },
       ...(first && { completions: standing }),
     },
   };

@@ -23,10 +23,14 @@ export function impliedTaskFields(fields, current) {
   return implied;
 }
 
-/** A note that a merge took out of the Inbox has become a task. One created as done names its author. */
+/**
+ * A note that a merge took out of the Inbox has become a task, and a repeat that outlasted an Undo
+ * keeps an anchor. A task created as done names its author.
+ */
 export const settledTask = (task, actorId) => ({
   ...task,
   kind: task.status === 'inbox' ? task.kind : 'task',
+  occurrenceOn: task.occurrenceOn ?? (task.repeat ? task.dueDate : null),
   completedBy: task.status === 'done' ? (task.completedBy ?? actorId) : null,
 });
 

@@ -7,7 +7,8 @@ import { where } from './reads.js';
  * A tile holds one code, the one assigned last, and only a live one that it can show. Answers the
  * code as it is to be saved, and frees the tile from the code that held it.
  */
-export function* withTileSettled(before, after, { at, save }) {
+export function* withTileSettled(before, after, context) {
+  const { at, save } = context;
   if (!after.tileSlot) return after;
   if (after.deletedAt) return { ...after, tileSlot: null };
 
@@ -19,7 +20,8 @@ export function* withTileSettled(before, after, { at, save }) {
   const holders = yield where('qrCode', 'tileSlot', after.tileSlot);
   if (holders.some((holder) => editTimeOf(holder, 'tileSlot') > at))
     return { ...after, tileSlot: null };
-  for (const holder of holders) save('qrCode', mergeEdit(holder, { tileSlot: null }, at).record);
+  for (const holder of holders)
+    save('qrCode', mergeEdit(holder, { tileSlot: null }, context).record);
   // A code that is created on a tile gets the time of that assignment too.
   return { ...after, fieldTimes: { ...after.fieldTimes, tileSlot: at } };
 }

@@ -1,6 +1,6 @@
 import { byOrder } from '../ordering.js';
 import { isLive } from '../recordTypes.js';
-import { sameValue, stillHolds } from './merge.js';
+import { editorOf, isEditOf, sameValue, stillHolds } from './merge.js';
 import { STATUS_FIELDS } from './status.js';
 
 const BOOKKEEPING = ['updatedAt', 'fieldTimes', 'completedBy', 'statedInteractionAt'];
@@ -32,8 +32,13 @@ export function undoOf(write, { record, changes }, previous) {
   return { type, id, op: 'update', fields: valuesOf(before), ifStill: valuesOf(record) };
 }
 
-/** The part of an Undo whose fields still hold the values that it takes back. `mergeStatus` judges the status. */
-export function stillUndoable(record, fields, ifStill) {
-  const holds = (name) => STATUS_FIELDS.includes(name) || stillHolds(record, ifStill, name);
+/**
+ * The part of an Undo whose fields still hold the edit that it takes back. The value alone does not
+ * tell, since a teammate may have set the same one. `mergeStatus` judges the status.
+ */
+export function stillUndoable(record, fields, ifStill, actorId) {
+  const holds = (name) =>
+    STATUS_FIELDS.includes(name) ||
+    (stillHolds(record, ifStill, name) && isEditOf(actorId, editorOf(record, name)));
   return Object.fromEntries(Object.entries(fields).filter(([name]) => holds(name)));
 }

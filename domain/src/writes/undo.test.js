@@ -1,48 +1,11 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import fc from 'fast-check';
+import { offline, outcomes, timesOfTwo } from '../../test/arrivals.js';
 import { MemoryScope } from '../../test/MemoryScope.js';
 import { forAll } from '../../test/properties.js';
 import { byOrder, completeWrite, reorderWrite, updateWrite } from '../index.js';
 
-const START = Date.parse('2027-01-07T00:00:00Z');
-
-/** A write, and the Undo that a phone makes for it which has heard of no other write. */
-function offline(project, write, by, at) {
-  const { undo } = project.copy().write(write, { by, at });
-  return { write, undo };
-}
-
-/** Every order of arrival that keeps each queue's own order. */
-const arrivals = (a, b) =>
-  a.length === 0 || b.length === 0
-    ? [[...a, ...b]]
-    : [
-        ...arrivals(a.slice(1), b).map((rest) => [a[0], ...rest]),
-        ...arrivals(a, b.slice(1)).map((rest) => [b[0], ...rest]),
-      ];
-
-/**
- * Maya and Sam each make one write offline, and undo it if they have a second time in `times`.
- * Answers the project after each order of arrival.
- */
-function outcomes(project, taps) {
-  const queues = [project.maya, project.sam].map((by, i) => {
-    const times = taps[i].times.map((second) => START + second * 1000);
-    const { write, undo } = offline(project, taps[i].write, by, times[0]);
-    return times.map((at, step) => [step === 0 ? write : undo, { by, at }]);
-  });
-  return arrivals(...queues).map((arrived) => {
-    const server = project.copy();
-    for (const [write, options] of arrived) server.write(write, options);
-    return server;
-  });
-}
-
-const ascending = (times) => times.toSorted();
-const timesOfTwo = fc
-  .tuple(fc.shuffledSubarray([1, 2, 3, 4], { minLength: 4 }), fc.boolean())
-  .map(([[a, b, c, d], bothUndo]) => [ascending([a, b]), bothUndo ? ascending([c, d]) : [c]]);
 const day = fc.constantFrom('2027-01-06', '2027-01-07');
 
 test('Undo takes back my completion and never a teammate’s, in any order of arrival', () => {
@@ -133,4 +96,76 @@ test('Undo of a reorder puts the order back, unless a teammate has reordered sin
   project.add('milestone', { title: 'D' });
   project.write(undo);
   assert.equal(roadmapOf(project), 'ABCD');
+});
+
+test('Undo spares a teammate who then set the same value, in any order of arrival', () => {
+  const edits = fc.constantFrom(
+    [{}, { title: 'Pitch' }],
+    [{}, { priority: 'high', estimateMin: 30 }],
+    [{ dueDate: '2027-01-06' }, { dueDate: null }],
+    [{ dueDate: '2027-01-06' }, { repeat: 'daily' }],
+    [{}, { status: 'doing' }],
+    [{ kind: 'note' }, { status: 'todo' }],
+    [{ status: 'done' }, { status: 'todo' }],
+    [{ status: 'done', completedOn: '2027-01-04' }, { completedOn: '2027-01-05' }],
+  );
+  const values = ({ fieldTimes: _times, updatedAt: _at, ...task }) => task;
+  forAll([edits, fc.constantFrom(2, 4)], ([created, fields], second) => {
+    const project = new MemoryScope();
+    const { id } = project.add('task', { title: 'Deck', ...created });
+    const write = updateWrite('task', id, fields);
+    const samsAlone = values(project.copy().write(write, { by: project.sam }).record);
+    const servers = outcomes(project, [
+      { write, times: [1, 3] },
+      { write, times: [second] },
+    ]);
+    for (const server of servers) assert.deepEqual(values(server.get('task', id)), samsAlone);
+  });
+});
+
+test('a value that we both set and both undo goes back, in any order of arrival', () => {
+  const bothUndo = timesOfTwo.filter(([, sams]) => sams.length === 2);
+  forAll([bothUndo], (times) => {
+    const project = new MemoryScope();
+    const { id } = project.add('task', { title: 'Deck' });
+    const write = updateWrite('task', id, { title: 'Pitch', status: 'doing' });
+    const taps = times.map((own) => ({ write, times: own }));
+    for (const { title, status } of outcomes(project, taps).map((one) => one.get('task', id)))
+      assert.deepEqual([title, status], ['Deck', 'todo']);
+  });
+});
+
+test('Undo still reverts the fields that the teammate left alone', () => {
+  const project = new MemoryScope();
+  const { id } = project.add('task', { title: 'Deck' });
+  const servers = outcomes(project, [
+    { write: updateWrite('task', id, { title: 'Pitch', priority: 'high' }), times: [1, 3] },
+    { write: updateWrite('task', id, { priority: 'high' }), times: [2] },
+  ]);
+  for (const { title, priority } of servers.map((server) => server.get('task', id)))
+    assert.deepEqual([title, priority], ['Deck', 'high']);
+});
+
+test('an edit that was stored without its editor can be undone', () => {
+  const project = new MemoryScope();
+  const { id } = project.add('task', { title: 'Deck' });
+  const { record, undo } = project.write(updateWrite('task', id, { title: 'x', status: 'doing' }));
+  record.fieldTimes = { title: record.updatedAt, status: record.updatedAt };
+  const { title, status } = project.write(undo).record;
+  assert.deepEqual([title, status], ['Deck', 'todo']);
+});
+
+test('Undo of a reorder spares a teammate who then chose the same order', () => {
+  const project = new MemoryScope();
+  const taskId = project.add('task', { title: 'Deck' }).id;
+  const [a, b] = ['A', 'B'].map((text) => project.add('checklistItem', { taskId, text }).id);
+  const write = reorderWrite('checklistItem', [b, a]);
+  const servers = outcomes(project, [
+    { write, times: [1, 3] },
+    { write, times: [2] },
+  ]);
+  assert.deepEqual(
+    servers.map((server) => server.get('checklistItem', b).order),
+    [0, 0, 0],
+  );
 });
