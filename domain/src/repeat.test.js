@@ -95,10 +95,12 @@ test('an earlier completion leaves alone a successor that someone has touched', 
   assert.deepEqual(openDeadlines(project), ['2027-01-09']);
 });
 
-test('a successor needs room in the project', () => {
-  const [project] = repeating('daily', '2027-01-06');
+test('a successor needs room in the project, and a task that stops repeating needs none', () => {
+  const [project, task] = repeating('daily', '2027-01-06');
   project.count = () => LIMITS.tasks;
   assert.throws(() => tick(project, '2027-01-06'), /at most 100,000 tasks/);
+  project.write(updateWrite('task', task.id, { repeat: null }));
+  assert.equal(tick(project, '2027-01-06').record.status, 'done');
 });
 
 test('the successor has the checklist unticked, and no plan or snooze', () => {
