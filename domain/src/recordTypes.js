@@ -150,6 +150,8 @@ export const RECORD_TYPES = {
 export const typesOfScope = (scope) =>
   Object.keys(RECORD_TYPES).filter((type) => RECORD_TYPES[type].scope === scope);
 
+export const isRestorable = (type) => RECORD_TYPES[type].ops.includes('restore');
+
 /** Why no more records of a type fit beside the `used` ones; null while there is room. */
 export function limitProblem(type, used) {
   const { limit, parent, scope, noun } = RECORD_TYPES[type];

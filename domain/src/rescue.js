@@ -41,13 +41,21 @@ function creationOf(type, held, { editable, fixed }, find, userId) {
   return createWrite(type, held.id, fields);
 }
 
-function changesTo(type, held, current) {
+/** Whether a link is empty on the phone because its target was deleted. Sending that delete back empties it. */
+function isEmptiedByDelete(type, record, current, name, allHeld) {
+  const targets = allHeld[RECORD_TYPES[type].links?.[name]] ?? [];
+  return !record[name] && targets.some((one) => one.id === current[name] && !isLive(one));
+}
+
+function changesTo(type, held, current, allHeld) {
   if (!held.replaces) return [];
   if (!isLive(held)) return held.deletion && isLive(current) ? [deleteWrite(type, held.id)] : [];
   if (!isLive(current) && !(held.wasDeleted && current.deletion)) return [];
   const untouchedSince = Object.keys(held.replaces).filter(
     (name) =>
-      sameValue(current[name], held.replaces[name]) && !sameValue(current[name], held[name]),
+      sameValue(current[name], held.replaces[name]) &&
+      !sameValue(current[name], held[name]) &&
+      !isEmptiedByDelete(type, held, current, name, allHeld),
   );
   return [
     ...(isLive(current) ? [] : [restoreWrite(type, held.id)]),
@@ -68,7 +76,7 @@ export function rescueWrites(held, find, person, recordFields) {
   for (const type of Object.keys(RECORD_TYPES)) {
     for (const record of (held[type] ?? []).filter((one) => mayRescue(type, one, person))) {
       const current = find(type, record.id);
-      if (current) changes.push(...changesTo(type, record, current));
+      if (current) changes.push(...changesTo(type, record, current, held));
       else if (isLive(record))
         creates.push(creationOf(type, record, recordFields[type], find, person.userId));
     }

@@ -14,7 +14,7 @@ export class SyncModel {
   arrive({ op, id, fields, ifStill, isUndo }, time, userId) {
     const task = this.#tasks.get(id);
     const isAccepted =
-      op === 'create' ? !task : Boolean(task) && !(op === 'update' && task.isDeleted);
+      op === 'create' ? !task : Boolean(task) && !(op === 'update' && task.deletes.length > 0);
     if (!isAccepted) return false;
     this.accepted += 1;
     if (op === 'create') {
@@ -26,13 +26,14 @@ export class SyncModel {
         ...fields,
       };
       const steps = [{ status: values.status, time: 0 }];
-      this.#tasks.set(id, { values, times: {}, editors: {}, steps, isDeleted: false });
+      this.#tasks.set(id, { values, times: {}, editors: {}, steps, deletes: [] });
     } else if (op === 'update') {
       this.#edit(task, fields, ifStill, time, userId);
-    } else if (op === 'delete' && !task.isDeleted) {
-      Object.assign(task, { isDeleted: true, deleter: userId, deletedAt: time });
-    } else if (op === 'restore' && time >= task.deletedAt && (!isUndo || task.deleter === userId)) {
-      task.isDeleted = false;
+    } else if (op === 'delete') {
+      task.deletes.push({ userId, time });
+    } else {
+      const isReversed = (one) => one.time <= time && (!isUndo || one.userId === userId);
+      task.deletes = task.deletes.filter((one) => !isReversed(one));
     }
     return true;
   }
@@ -79,9 +80,9 @@ export class SyncModel {
   /** Every task that was ever made, by id. */
   get tasks() {
     return Object.fromEntries(
-      [...this.#tasks].map(([id, { values, isDeleted }]) => [
+      [...this.#tasks].map(([id, { values, deletes }]) => [
         id,
-        SyncModel.stateOf({ ...values, deletedAt: isDeleted }),
+        SyncModel.stateOf({ ...values, deletedAt: deletes[0] }),
       ]),
     );
   }

@@ -1,7 +1,7 @@
 import assert from 'node:assert/strict';
 import { randomUUID } from 'node:crypto';
 import { test } from 'node:test';
-import { completeWrite, deleteWrite } from '@startup-workspace/domain';
+import { completeWrite, deleteWrite, restoreWrite } from '@startup-workspace/domain';
 import { join, newProject } from '../../server/test/support/apiClient.js';
 import { TestServer } from '../../server/test/support/TestServer.js';
 import { backUp } from '../support/backups.js';
@@ -67,6 +67,26 @@ test('after a restore a phone reloads, keeps its queue, and sends back what it h
   assert.equal((await project.get(`/tasks/${lost}`)).milestoneId, milestoneId);
   await sam.sync();
   assert.deepEqual(await sam.scope.held.writes(), []);
+});
+
+test('a milestone whose delete is sent back still gets its tasks when it is restored', async (t) => {
+  const { server, project, maya } = await setUp(t);
+  const milestoneId = await maya.add('milestone', { title: 'Beta' });
+  const id = await maya.add('task', { title: 'Deck', milestoneId });
+  await maya.sync();
+  const restore = await backUp(server);
+  server.advance(1000);
+  await maya.scope.write([deleteWrite('milestone', milestoneId)]);
+  await maya.sync();
+  await restore();
+
+  await maya.sync();
+  await maya.scope.held.sendBack();
+  await maya.sync();
+  assert.equal((await project.get(`/tasks/${id}`)).milestoneId, null);
+  await maya.scope.write([restoreWrite('milestone', milestoneId)]);
+  await maya.sync();
+  assert.equal((await project.get(`/tasks/${id}`)).milestoneId, milestoneId);
 });
 
 test('a queued edit of a lost record is not lost when it is all that is queued', async (t) => {

@@ -4,14 +4,8 @@ import { requirePermission } from '../permissions.js';
 import { isLive, RECORD_TYPES } from '../recordTypes.js';
 import { notFound, Refusal } from '../refusal.js';
 import { describeEdit, describeTarget, markActive } from './activity.js';
-import {
-  deleteRecord,
-  requireParent,
-  restoreRecord,
-  undeleted,
-  wasDeleted,
-  withCheckedLinks,
-} from './links.js';
+import { deleteAgain, deleteRecord, restoreRecord, stillDeleted, undeleted } from './deletes.js';
+import { requireLinks, requireParent, wasDeleted } from './links.js';
 import { mergeEdit, newRecord } from './merge.js';
 import {
   afterFollowUpChange,
@@ -27,6 +21,7 @@ import { afterTaskChange, impliedTaskFields, settledTask } from './taskRules.js'
 import { afterMembershipChange, afterProjectChange } from './teamRules.js';
 import { withTileSettled } from './tileRules.js';
 import { stillUndoable } from './undo.js';
+import { listUnlinked, withEditedLinks, withoutDeadLinks } from './unlinked.js';
 
 const TYPE_RULES = {
   task: { implied: impliedTaskFields, settled: settledTask, after: afterTaskChange },
@@ -65,20 +60,20 @@ function* requireTarget({ type, id }, { actorId }) {
 
 function* preparedFields({ type, fields, ifStill }, current, { at, actorId, dayOf }) {
   const wanted = ifStill ? stillUndoable(current, fields, ifStill, actorId) : fields;
-  const linked = yield* withCheckedLinks(type, wanted);
+  yield* requireLinks(type, wanted);
   // An Undo names every field that it takes back.
-  const implied = !ifStill && TYPE_RULES[type]?.implied?.(linked, current);
-  return withCompletion({ ...linked, ...implied }, dayOf(at));
+  const implied = !ifStill && TYPE_RULES[type]?.implied?.(wanted, current);
+  return withCompletion({ ...wanted, ...implied }, dayOf(at));
 }
 
 const settled = (type, record, actorId) => TYPE_RULES[type]?.settled?.(record, actorId) ?? record;
 
-function edit(type, before, fields, context, ifStill) {
-  const { actorId } = context;
-  const { record, lost } = mergeEdit(before, withoutStatus(fields), context, {
-    isUndo: Boolean(ifStill),
-  });
-  const after = settled(type, mergeStatus(record, fields, context, ifStill), actorId);
+function* edit(type, before, fields, context, ifStill) {
+  const options = { isUndo: Boolean(ifStill) };
+  const { record, lost } = mergeEdit(before, withoutStatus(fields), context, options);
+  const won = Object.keys(fields).filter((name) => !(name in lost));
+  const linked = yield* withEditedLinks(type, before, record, won, options);
+  const after = settled(type, mergeStatus(linked, fields, context, ifStill), context.actorId);
   return { before, after, ...describeEdit(type, before, after, fields, lost) };
 }
 
@@ -103,31 +98,34 @@ const OPS = {
     // A record with a derived id is set rather than made: every create counts as an edit of it.
     if (idOf) {
       const revived = existing?.deletedAt <= at ? undeleted(existing) : existing;
-      return edit(type, revived ?? newRecord(id, {}, at), fields, context);
+      return yield* edit(type, revived ?? newRecord(id, {}, at), fields, context);
     }
     yield* requireRoom(type, fields);
-    return { after: settled(type, newRecord(id, fields, at), actorId), verb: 'created' };
+    const record = yield* withoutDeadLinks(type, newRecord(id, fields, at));
+    return { after: settled(type, record, actorId), verb: 'created' };
   },
 
   *update(write, context) {
     const record = yield* requireTarget(write, context);
     if (record.deletedAt) throw wasDeleted(write.type);
     const fields = yield* preparedFields(write, record, context);
-    return edit(write.type, record, fields, context, write.ifStill);
+    return yield* edit(write.type, record, fields, context, write.ifStill);
   },
 
   *delete(write, context) {
     const before = yield* requireTarget(write, context);
-    const after = before.deletedAt ? before : yield* deleteRecord(write.type, before, context);
+    const after = yield* (before.deletedAt ? deleteAgain : deleteRecord)(
+      write.type,
+      before,
+      context,
+    );
     return { before, after, verb: 'deleted' };
   },
 
   *restore(write, context) {
     const before = yield* requireTarget(write, context);
-    // A restore made offline, or my Undo, must not reverse a delete that it never saw.
-    const isOfOtherDelete =
-      context.at < before.deletedAt || (write.isUndo && before.deletion?.by !== context.actorId);
-    if (!before.deletedAt || isOfOtherDelete) return { before, after: before, verb: 'restored' };
+    const unrestored = before.deletedAt ? stillDeleted(before, context, write) : before;
+    if (unrestored) return { before, after: unrestored, verb: 'restored' };
     if (before.erasedAt) {
       throw new Refusal(
         'deleted',
@@ -180,6 +178,7 @@ export function* applyWrite(write, { scopeId, profile, at, arrivedAt = at, dayOf
   yield* authorize(write, context);
   const apply = write.op === 'reorder' ? reorderRecords : changeRecord;
   const { record, event } = yield* apply(write, context);
+  yield* listUnlinked(changes, context);
   if (RECORD_TYPES[write.type].scope === 'project') yield* markActive(context);
   return { record, changes, event: { ...event, actorId: profile.id, at } };
 }

@@ -1,14 +1,6 @@
-import { daysBetween } from '../days.js';
-import { isLive, RECORD_TYPES } from '../recordTypes.js';
+import { isRestorable, RECORD_TYPES } from '../recordTypes.js';
 import { Refusal } from '../refusal.js';
-import { touched } from './merge.js';
-import { get, where } from './reads.js';
-
-export const RESTORE_DAYS = 30;
-
-/** Whether a person deleted the record within the days in which it is offered back. See `deleteRecord`. */
-export const isRecentlyDeleted = (record, { today, dayOf }) =>
-  Boolean(record.deletion) && daysBetween(dayOf(record.updatedAt), today) <= RESTORE_DAYS;
+import { get } from './reads.js';
 
 const notHere = (field, type) =>
   Refusal.invalid({ [field]: `That ${RECORD_TYPES[type].noun} isn’t in this project.` });
@@ -26,72 +18,27 @@ export function* requireParent(type, record) {
   return parent;
 }
 
-function* brokenLinks(type, fields) {
-  const broken = [];
-  for (const [field, targetType] of Object.entries(RECORD_TYPES[type].links ?? {})) {
-    if (!fields[field]) continue;
-    const target = yield get(targetType, fields[field]);
-    if (!isLive(target)) broken.push({ field, targetType, target });
-  }
-  return broken;
-}
-
-const emptied = (broken) => Object.fromEntries(broken.map(({ field }) => [field, null]));
+/** A type's optional links, as `[field, targetType]`. */
+export const linksOf = (type) => Object.entries(RECORD_TYPES[type].links ?? {});
 
 /**
  * Refuses links to records of other projects and to people who are not members. A link to a
- * milestone that was deleted meanwhile is emptied, as if the write had come just before the delete.
+ * milestone that was deleted meanwhile passes; see unlinked.js.
  */
-export function* withCheckedLinks(type, fields) {
-  const broken = yield* brokenLinks(type, fields);
-  for (const { field, targetType, target } of broken) {
-    if (!target || targetType === 'membership') throw notHere(field, targetType);
+export function* requireLinks(type, fields) {
+  for (const [field, targetType] of linksOf(type)) {
+    if (!fields[field]) continue;
+    const target = yield get(targetType, fields[field]);
+    if (!target || (target.deletedAt && !isRestorable(targetType)))
+      throw notHere(field, targetType);
   }
-  return { ...fields, ...emptied(broken) };
 }
 
-function linksTo(targetType) {
+export function linksTo(targetType) {
   return Object.entries(RECORD_TYPES).flatMap(([type, { parent, links = {} }]) => [
     ...(parent?.type === targetType ? [{ type, field: parent.field, isChild: true }] : []),
     ...Object.keys(links)
       .filter((field) => links[field] === targetType)
       .map((field) => ({ type, field, isChild: false })),
   ]);
-}
-
-/**
- * Deletes a record with its children, and empties links to it. `deletion` says who did it and what
- * went along, for restoring. A record removed only as a side effect has no `deletion`.
- *
- * `updatedAt` becomes the time of arrival, and the days for restoring count from it. Counted from
- * `deletedAt`, a delete from a device that was long offline would be final before anyone saw it.
- */
-export function* deleteRecord(type, record, { at, arrivedAt, actorId, save }) {
-  const affected = {};
-  for (const link of linksTo(type)) {
-    const dependents = yield where(link.type, link.field, record.id);
-    const values = link.isChild ? { deletedAt: at } : { [link.field]: null };
-    for (const dependent of dependents)
-      save(link.type, touched(dependent, values, link.isChild ? arrivedAt : at));
-    if (dependents.length > 0) affected[link.type] = dependents.map(({ id }) => id);
-  }
-  return touched(record, { deletedAt: at, deletion: { by: actorId, affected } }, arrivedAt);
-}
-
-export const undeleted = ({ deletedAt: _at, deletion: _how, ...record }) => record;
-
-/** Reverses `deleteRecord`, leaving alone a link that has been set to something else since. */
-export function* restoreRecord(type, record, { at, save }) {
-  for (const link of linksTo(type)) {
-    for (const id of record.deletion?.affected[link.type] ?? []) {
-      const dependent = yield get(link.type, id);
-      if (!dependent || dependent.erasedAt) continue;
-      if (link.isChild) {
-        save(link.type, touched(undeleted(dependent), {}, at));
-      } else if (!dependent[link.field]) {
-        save(link.type, touched(dependent, { [link.field]: record.id }, at));
-      }
-    }
-  }
-  return touched(undeleted(record), emptied(yield* brokenLinks(type, record)), at);
 }

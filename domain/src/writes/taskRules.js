@@ -4,6 +4,7 @@ import { nextDeadline } from '../repeat.js';
 import { isUntouched, newRecord } from './merge.js';
 import { get, where } from './reads.js';
 import { requireRoom } from './room.js';
+import { meantLink, withoutDeadLinks } from './unlinked.js';
 
 /** The fields that an edit sets without naming them. `current` is absent at creation. */
 export function impliedTaskFields(fields, current) {
@@ -44,7 +45,9 @@ function* addSuccessor(task, { at, save }) {
   const { id: _id, fieldTimes: _times, ...inherited } = task;
   const dueDate = nextDeadline(task);
   const fresh = { status: 'todo', completedOn: null, completedBy: null, snoozedUntil: null };
-  save('task', newRecord(id, { ...inherited, ...fresh, dueDate, occurrenceOn: dueDate }, at));
+  const milestoneId = meantLink(task, 'milestoneId') ?? null;
+  const next = { ...inherited, ...fresh, milestoneId, dueDate, occurrenceOn: dueDate };
+  save('task', yield* withoutDeadLinks('task', newRecord(id, next, at)));
   for (const { id: itemId, text, order } of yield where('checklistItem', 'taskId', task.id)) {
     const fields = { taskId: id, text, order, done: false };
     save('checklistItem', newRecord(derivedId(id, itemId), fields, at));

@@ -2,6 +2,7 @@ import { byOrder } from '../ordering.js';
 import { isLive } from '../recordTypes.js';
 import { editorOf, isEditOf, sameValue, stillHolds } from './merge.js';
 import { STATUS_FIELDS } from './status.js';
+import { meantLink } from './unlinked.js';
 
 const BOOKKEEPING = ['updatedAt', 'fieldTimes', 'completedBy', 'statedInteractionAt'];
 
@@ -21,9 +22,8 @@ export function undoOf(write, { record, changes }, previous) {
 
   const { id } = record;
   const before = previous(type, id);
-  if (isLive(before) !== isLive(record)) {
-    return isLive(record) ? { type, id, op: 'delete' } : { type, id, op: 'restore', isUndo: true };
-  }
+  if (op === 'delete') return record === before ? null : { type, id, op: 'restore', isUndo: true };
+  if (!isLive(before)) return isLive(record) ? { type, id, op: 'delete' } : null;
   const changed = Object.keys(record).filter(
     (field) => !BOOKKEEPING.includes(field) && !sameValue(before[field], record[field]),
   );
@@ -37,8 +37,9 @@ export function undoOf(write, { record, changes }, previous) {
  * tell, since a teammate may have set the same one. `mergeStatus` judges the status.
  */
 export function stillUndoable(record, fields, ifStill, actorId) {
+  const hasMyValue = (name) =>
+    stillHolds(record, ifStill, name) || meantLink(record, name) === ifStill[name];
   const holds = (name) =>
-    STATUS_FIELDS.includes(name) ||
-    (stillHolds(record, ifStill, name) && isEditOf(actorId, editorOf(record, name)));
+    STATUS_FIELDS.includes(name) || (hasMyValue(name) && isEditOf(actorId, editorOf(record, name)));
   return Object.fromEntries(Object.entries(fields).filter(([name]) => holds(name)));
 }
