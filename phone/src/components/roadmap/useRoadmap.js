@@ -1,12 +1,8 @@
-import { byOrder, outlookOf } from '@startup-workspace/domain';
+import { byOrder } from '@startup-workspace/domain';
 import { useMemo } from 'react';
 import { useCalendar } from '@/device/clock';
 import { useTable } from '@/sync/hooks';
-
-const withOutlook = (milestone, tasks, calendar) => ({
-  ...milestone,
-  ...outlookOf(milestone, tasks.where('milestoneId', milestone.id), calendar),
-});
+import { withOutlook } from './withOutlook';
 
 /** The milestones in order, each with its progress, forecast and health. It takes their table and the tasks'. */
 export const roadmapOf = (milestones, tasks, calendar) =>

@@ -1,0 +1,17 @@
+import { outlookOf } from '@startup-workspace/domain';
+
+// By milestone record. A change to one task then reads only its own milestone's tasks again.
+const lastWorkedOut = new WeakMap();
+
+const isSame = (some, others) =>
+  some.length === others.length && some.every((one, index) => one === others[index]);
+
+/** The milestone with its progress, forecast and health. `tasks` is their table. */
+export function withOutlook(milestone, tasks, calendar) {
+  const linked = tasks.where('milestoneId', milestone.id);
+  const last = lastWorkedOut.get(milestone);
+  if (last?.calendar === calendar && isSame(last.linked, linked)) return last.result;
+  const result = { ...milestone, ...outlookOf(milestone, linked, calendar) };
+  lastWorkedOut.set(milestone, { calendar, linked, result });
+  return result;
+}
