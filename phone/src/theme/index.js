@@ -22,10 +22,8 @@ export function themedStyles(build) {
   };
 }
 
-/** Makes a hook that answers, for each colour's name, a style that gives `property` that colour. */
-export const toneStyles = (property) =>
+/** Makes a hook that answers, for each colour in `names`, a style that gives `property` that colour. */
+export const toneStyles = (property, names = Object.keys(lightColors)) =>
   themedStyles((colors) =>
-    Object.fromEntries(
-      Object.entries(colors).map(([name, color]) => [name, { [property]: color }]),
-    ),
+    Object.fromEntries(names.map((name) => [name, { [property]: colors[name] }])),
   );

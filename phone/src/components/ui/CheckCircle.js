@@ -49,8 +49,9 @@ export function CheckCircle({
   );
 }
 
-const useRings = toneStyles('borderColor');
-const useFills = toneStyles('backgroundColor');
+const TONES = ['muted', 'error', 'success', 'primary'];
+const useRings = toneStyles('borderColor', TONES);
+const useFills = toneStyles('backgroundColor', TONES);
 
 const styles = StyleSheet.create({
   target: {
