@@ -59,3 +59,7 @@
 .press:focus-visible:active {
   background-color: var(--pressed);
 }
+
+[data-finger] button:focus-visible {
+  outline: none;
+}

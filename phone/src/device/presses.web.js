@@ -14,6 +14,11 @@ let wasLong = false;
 let scrolledAt = -Infinity;
 document.addEventListener('scroll', ({ timeStamp }) => (scrolledAt = timeStamp), true);
 
+// A browser that gets no click would ring whichever button is focused next, as it does for a keyboard.
+const markFinger = (isFinger) => document.documentElement.toggleAttribute('data-finger', isFinger);
+document.addEventListener('touchstart', () => markFinger(true), { passive: true });
+document.addEventListener('keydown', () => markFinger(false), true);
+
 function release() {
   clearTimeout(timer);
   held?.removeAttribute('data-held');
