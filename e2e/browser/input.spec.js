@@ -48,6 +48,28 @@ test('the focus returns from a task or a sheet to the button that opened it', as
   await expect(app.button('Priority: Low')).toBeInViewport({ ratio: 1 });
 });
 
+test('the keyboard goes on from Work’s menu after a selection', async ({ device, project }) => {
+  await addTasks(project, jobs(2));
+  const app = await device(project);
+  await app.tab('Work');
+  for (const end of ['Stop selecting', 'Complete']) {
+    for (const name of ['More', 'Select tasks', 'Select all', end])
+      await app.button(name).press('Enter');
+    await expect(app.button('More')).toBeFocused();
+  }
+});
+
+test('the focus has a ring for a keyboard, and none for a finger', async ({ device, project }) => {
+  const app = await device(project);
+  await app.button('Capture').press('Tab');
+  await app.page.getByRole('tab', { name: 'Work' }).tap();
+  await app.button('More').tap();
+  await expect(app.button('Close')).toBeFocused();
+  await expect(app.button('Close')).toHaveCSS('outline-style', 'none');
+  await app.page.keyboard.press('Tab');
+  await expect(app.button('New task')).toHaveCSS('outline-style', 'auto');
+});
+
 test('a double tap completes one task', async ({ device, project }) => {
   await addTasks(project, jobs(3));
   const app = await device(project);

@@ -8,8 +8,15 @@ import { Fill, Row } from '../ui/Row';
 import { SearchField } from '../ui/SearchField';
 import { startTask } from './GroupHeader';
 
-/** Work's search field, with the ways to Progress and to its menu. */
-export const SearchRow = memo(function SearchRow({ query, onQuery, groupBy, onChange, onSelect }) {
+/** Work's search field, with the ways to Progress and to its menu. With `takesFocus` the keyboard goes on from the menu. */
+export const SearchRow = memo(function SearchRow({
+  query,
+  onQuery,
+  groupBy,
+  takesFocus,
+  onChange,
+  onSelect,
+}) {
   const canEdit = useCan('work.edit');
   const other = groupBy === 'milestone' ? 'deadline' : 'milestone';
   function startSelecting() {
@@ -44,7 +51,13 @@ export const SearchRow = memo(function SearchRow({ query, onQuery, groupBy, onCh
         tone="link"
         onPress={() => router.push('/progress')}
       />
-      <IconButton icon="dots-vertical" label="More" tone="link" onPress={openWorkMenu} />
+      <IconButton
+        autoFocus={takesFocus}
+        icon="dots-vertical"
+        label="More"
+        tone="link"
+        onPress={openWorkMenu}
+      />
     </Row>
   );
 });

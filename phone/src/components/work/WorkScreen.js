@@ -39,6 +39,8 @@ const COMPONENTS = { header: GroupHeader, task: WorkRow };
 function Work({ view, change }) {
   const [query, setQuery] = useState('');
   const [selected, setSelected] = useState(null);
+  const [hasSelected, setHasSelected] = useState(false);
+  if (selected && !hasSelected) setHasSelected(true);
   const canEdit = useCan('work.edit');
   const isWhole = useIsWhole();
   const { items, tasks, count, isEmpty } = useWorkList(view, query);
@@ -76,6 +78,7 @@ function Work({ view, change }) {
               query={query}
               onQuery={setQuery}
               groupBy={view.groupBy}
+              takesFocus={hasSelected}
               onChange={change}
               onSelect={setSelected}
             />
