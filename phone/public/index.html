@@ -33,7 +33,7 @@
       :focus-visible {
         outline-offset: -2px;
       }
-      /* A tab that is out of sight keeps its place, but is not painted. */
+      /* A page or tab that is out of sight keeps its place, but is not painted. */
       [inert] {
         content-visibility: hidden;
       }

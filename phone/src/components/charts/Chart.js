@@ -1,4 +1,4 @@
-import { Component, lazy, Suspense, useEffect, useState } from 'react';
+import { Component, lazy, Suspense } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { useColors } from '@/theme';
 import { Loading } from '../ui/EmptyState';
@@ -25,9 +25,6 @@ class IfDrawable extends Component {
 /** A line chart with its scale, legend and `summary` in words. A series has a `tone` and maybe a `title`. */
 export function Chart({ summary, points, series, maxY, firstLabel, lastLabel }) {
   const colors = useColors();
-  // A list that sleeps under another page ends its effects, and Skia's canvas does not recover from that.
-  const [canvas, setCanvas] = useState(0);
-  useEffect(() => () => setCanvas((count) => count + 1), []);
   return (
     <View style={styles.chart}>
       <IfDrawable>
@@ -42,7 +39,6 @@ export function Chart({ summary, points, series, maxY, firstLabel, lastLabel }) 
           <Fill>
             <Suspense fallback={<Loading text="Drawing…" />}>
               <LineChart
-                key={canvas}
                 points={points}
                 maxY={maxY}
                 gridColor={colors.track}

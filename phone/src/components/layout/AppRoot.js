@@ -1,5 +1,5 @@
 import { QueryClientProvider } from '@tanstack/react-query';
-import { DarkTheme, DefaultTheme, Stack, ThemeProvider } from 'expo-router';
+import { DarkTheme, DefaultTheme, ThemeProvider } from 'expo-router';
 import { StatusBar } from 'expo-status-bar';
 import { View } from 'react-native';
 import { ThemeProvider as PaperThemeProvider } from 'react-native-paper';
@@ -9,8 +9,7 @@ import { SchemeContext, themedStyles, useColors, useSystemScheme } from '@/theme
 import { paperThemes } from '@/theme/paperColors';
 import { EmptyState } from '../ui/EmptyState';
 import { ToastHost } from '../ui/toast';
-
-export const STACK_OPTIONS = { headerShown: false };
+import { PageStack } from './PageStack';
 
 function Routes({ scheme }) {
   const styles = useStyles();
@@ -34,7 +33,7 @@ function Routes({ scheme }) {
             text={startFailure}
           />
         )}
-        {isRestored && <Stack screenOptions={STACK_OPTIONS} />}
+        {isRestored && <PageStack />}
         <ToastHost />
       </View>
     </ThemeProvider>

@@ -1,8 +1,6 @@
 import { KeyboardAvoidingView, ScrollView, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
-import { useFocusReturn } from '@/device/useFocusReturn';
 import { COLUMN_WIDTH, LIST_END_SPACE, PAGE_PADDING, themedStyles } from '@/theme';
-import { useIsCovered } from './covered';
 
 /** Keeps its children to a readable column in a wide window. */
 export function Column({ style, ...props }) {
@@ -13,7 +11,6 @@ export function Column({ style, ...props }) {
 export function Page({ header, footer, floating, list, scrollRef, children }) {
   const styles = useStyles();
   const insets = useSafeAreaInsets();
-  useFocusReturn(useIsCovered());
   const padding = {
     paddingTop: PAGE_PADDING + (header === undefined ? insets.top : 0),
     paddingBottom: LIST_END_SPACE + insets.bottom,

@@ -1,12 +1,12 @@
-import { Redirect, router, Stack, useGlobalSearchParams } from 'expo-router';
+import { Redirect, router, useGlobalSearchParams } from 'expo-router';
 import { useEffect } from 'react';
 import { useStore } from 'zustand';
 import { openProject } from '@/auth/session';
 import { useProject, useProjectScope, useSyncStatus } from '@/sync/hooks';
 import { Button } from '../ui/Button';
 import { EmptyState, Loading } from '../ui/EmptyState';
-import { STACK_OPTIONS } from './AppRoot';
 import { Page } from './Page';
+import { PageStack } from './PageStack';
 
 const UUID = /^[0-9a-f-]{36}$/;
 
@@ -37,7 +37,7 @@ function OpenProject({ scope }) {
   useEffect(() => {
     scope.open();
   }, [scope]);
-  if (project) return <Stack screenOptions={STACK_OPTIONS} />;
+  if (project) return <PageStack />;
   return isOpened ? <NotHereYet /> : null;
 }
 

@@ -1,5 +1,5 @@
 import { focusManager } from '@tanstack/react-query';
-import { Redirect, router, Stack, useGlobalSearchParams, usePathname } from 'expo-router';
+import { Redirect, router, useGlobalSearchParams, usePathname } from 'expo-router';
 import { useEffect } from 'react';
 import { useStore } from 'zustand';
 import { useSession } from '@/auth/session';
@@ -9,7 +9,7 @@ import { ActiveContext, ProjectContext } from '@/sync/hooks';
 import { linkWatch } from '@/watch/load';
 import { SheetHost } from '../ui/sheet';
 import { hideToast } from '../ui/toast';
-import { STACK_OPTIONS } from './AppRoot';
+import { PageStack } from './PageStack';
 
 function ToSignIn() {
   const pathname = usePathname();
@@ -44,7 +44,7 @@ function SignedIn({ active }) {
   return (
     <ActiveContext value={active}>
       <ProjectContext value={projectId && active.engine.project(projectId)}>
-        <Stack screenOptions={STACK_OPTIONS} />
+        <PageStack />
         <SheetHost key={projectId} />
       </ProjectContext>
     </ActiveContext>

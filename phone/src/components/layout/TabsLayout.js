@@ -1,8 +1,7 @@
-import { router, useIsFocused } from 'expo-router';
+import { router } from 'expo-router';
 import { Tabs } from 'expo-router/js-tabs';
 import { useEffect } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { useFocusReturn } from '@/device/useFocusReturn';
 import { listenForQuickAction } from '@/device/waysIn';
 import { TABS } from '@/navigation/tables';
 import { useProfile, useProject } from '@/sync/hooks';
@@ -12,8 +11,8 @@ import { Icon } from '../ui/Icon';
 import { IconButton } from '../ui/IconButton';
 import { Fill } from '../ui/Row';
 import { Touchable } from '../ui/Touchable';
-import { TabsOnTop } from './covered';
 import { HeaderBar, HeaderTitle } from './Header';
+import { InertOutOfSight } from './PageStack';
 import { TabBar } from './TabBar';
 
 function ProjectHeader() {
@@ -52,33 +51,20 @@ function ProjectHeader() {
   );
 }
 
-/** In a browser a tab that is out of sight would still take the keyboard's focus. */
-function TabScreen({ children }) {
-  return (
-    <View inert={!useIsFocused()} style={styles.layout}>
-      {children}
-    </View>
-  );
-}
-
 export function TabsLayout() {
   useEffect(() => listenForQuickAction(), []);
-  const isOnTop = useIsFocused();
-  useFocusReturn(!isOnTop);
   return (
     <View style={styles.layout}>
       <ProjectHeader />
-      <TabsOnTop value={isOnTop}>
-        <Tabs
-          tabBar={(props) => <TabBar {...props} />}
-          screenLayout={({ children }) => <TabScreen>{children}</TabScreen>}
-          screenOptions={{ headerShown: false }}
-        >
-          {TABS.map(({ route }) => (
-            <Tabs.Screen key={route} name={route} />
-          ))}
-        </Tabs>
-      </TabsOnTop>
+      <Tabs
+        tabBar={(props) => <TabBar {...props} />}
+        screenLayout={({ children }) => <InertOutOfSight>{children}</InertOutOfSight>}
+        screenOptions={{ headerShown: false }}
+      >
+        {TABS.map(({ route }) => (
+          <Tabs.Screen key={route} name={route} />
+        ))}
+      </Tabs>
     </View>
   );
 }

@@ -1,10 +1,9 @@
 import { FlashList } from '@shopify/flash-list';
 import { useIsFocused, useScrollToTop } from 'expo-router';
-import { Activity, useEffect, useRef, useState } from 'react';
-import { Platform, View } from 'react-native';
+import { useEffect, useRef, useState } from 'react';
+import { View } from 'react-native';
 import { ListCell } from '@/device/elements';
 import { keepFocusInOrder } from '@/device/listFocus';
-import { useIsCovered } from './covered';
 import { drawItem, FIRST_SCREEN_ITEMS, listStyles, usePullToSync } from './listParts';
 import { useGradualDrawing } from './useGradualDrawing';
 
@@ -58,8 +57,6 @@ export function VirtualList({
   const isFocused = useIsFocused();
   const [hasBeenShown, setHasBeenShown] = useState(isFocused);
   if (isFocused && !hasBeenShown) setHasBeenShown(true);
-  // In a browser a covered page's rows measure 0 high. FlashList would draw them all, and lose its place.
-  const isAsleep = useIsCovered() && Platform.OS === 'web';
   const { isWhole, count, drawDistance, onLayout, onScroll } = useGradualDrawing(
     showing,
     hasBeenShown,
@@ -68,26 +65,24 @@ export function VirtualList({
 
   return (
     <View ref={keepFocusInOrder} role="main" onLayout={onLayout} style={listStyles.fill}>
-      <Activity mode={isAsleep ? 'hidden' : 'visible'}>
-        <FlashList
-          ref={list}
-          data={firstOf(items, count)}
-          keyExtractor={keyOf}
-          getItemType={kindOf}
-          renderItem={({ item }) => (item ? drawItem(item, components) : null)}
-          CellRendererComponent={Cell}
-          ListHeaderComponent={header}
-          ListFooterComponent={footer}
-          drawDistance={drawDistance}
-          onScroll={onScroll}
-          overrideProps={WHOLE_SCREEN_AT_ONCE}
-          onEndReached={isWhole ? onEndReached : undefined}
-          {...pullToSync}
-          keyboardShouldPersistTaps="handled"
-          contentContainerStyle={listStyles.content}
-          {...props}
-        />
-      </Activity>
+      <FlashList
+        ref={list}
+        data={firstOf(items, count)}
+        keyExtractor={keyOf}
+        getItemType={kindOf}
+        renderItem={({ item }) => (item ? drawItem(item, components) : null)}
+        CellRendererComponent={Cell}
+        ListHeaderComponent={header}
+        ListFooterComponent={footer}
+        drawDistance={drawDistance}
+        onScroll={onScroll}
+        overrideProps={WHOLE_SCREEN_AT_ONCE}
+        onEndReached={isWhole ? onEndReached : undefined}
+        {...pullToSync}
+        keyboardShouldPersistTaps="handled"
+        contentContainerStyle={listStyles.content}
+        {...props}
+      />
     </View>
   );
 }
