@@ -16,7 +16,6 @@ document.addEventListener('scroll', ({ timeStamp }) => (scrolledAt = timeStamp),
 
 // A browser that gets no click would ring whichever button is focused next, as it does for a keyboard.
 const markFinger = (isFinger) => document.documentElement.toggleAttribute('data-finger', isFinger);
-document.addEventListener('touchstart', () => markFinger(true), { passive: true });
 document.addEventListener('keydown', () => markFinger(false), true);
 
 function release() {
@@ -25,17 +24,21 @@ function release() {
   held = null;
 }
 
+document.addEventListener('touchstart', ({ touches }) => {
+  markFinger(true);
+  if (touches.length > 1) release();
+});
+
 function letGo() {
   clearTimeout(timer);
   timer = setTimeout(release, AFTERGLOW_MS);
 }
 
 /** In any doubt the browser decides, by sending a click or not. Its click also takes the focus from a field. */
-const isPlainTap = ({ currentTarget, cancelable, touches, timeStamp }) =>
+const isPlainTap = ({ currentTarget, cancelable, timeStamp }) =>
   held === currentTarget &&
   !held.disabled &&
   cancelable &&
-  touches.length === 0 &&
   !wasLong &&
   timeStamp - start.timeStamp < LONG_PRESS_MS &&
   start.timeStamp - scrolledAt > SCROLL_REST_MS &&

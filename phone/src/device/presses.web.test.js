@@ -3,12 +3,15 @@ import { test } from 'node:test';
 
 const page = Object.assign(new EventTarget(), { isTyping: false });
 page.activeElement = { matches: () => page.isTyping };
+page.documentElement = { toggleAttribute() {} };
 globalThis.document = page;
 const { pressHandlers } = await import('./presses.web.js');
 
 let now = 0;
 const scroll = (timeStamp) =>
   page.dispatchEvent(Object.defineProperty(new Event('scroll'), 'timeStamp', { value: timeStamp }));
+const touchDown = (fingers) =>
+  page.dispatchEvent(Object.assign(new Event('touchstart'), { touches: { length: fingers } }));
 
 /** One finger on a button. Answers how often it pressed, and whether the browser's click was cancelled. */
 function touch({ before, during, disabled = false, lasts = 80, ...end }) {
@@ -23,7 +26,6 @@ function touch({ before, during, disabled = false, lasts = 80, ...end }) {
   handlers.onTouchEnd({
     currentTarget,
     cancelable: true,
-    touches: [],
     changedTouches: [{}],
     timeStamp: now + lasts,
     preventDefault: () => (result.cancelsClick = true),
@@ -33,7 +35,7 @@ function touch({ before, during, disabled = false, lasts = 80, ...end }) {
 }
 
 const PLAIN = {
-  'a still finger': {},
+  'a still finger': { during: () => touchDown(1) },
   'a finger that trembles': { during: (on) => on.onPointerMove({ clientX: 4, clientY: 4 }) },
   'a finger a second after a scroll': { before: () => scroll(now - 1000) },
 };
@@ -45,7 +47,7 @@ const DOUBTFUL = {
   'a finger that the browser takes over': { during: (on) => on.onPointerCancel() },
   'a touch that cannot be cancelled': { cancelable: false },
   'a long touch': { lasts: 900 },
-  'one of two fingers': { touches: [{}] },
+  'one of two fingers': { during: () => touchDown(2) },
   'a touch of a disabled button': { disabled: true },
   'a touch while a field has the focus': { before: () => (page.isTyping = true) },
 };
