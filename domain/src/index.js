@@ -32,4 +32,4 @@ export * from './writes/merge.js';
 export { runAsync, runSync } from './writes/reads.js';
 export * from './writes/replay.js';
 export { newMembership } from './writes/teamRules.js';
-export { undoOf } from './writes/undo.js';
+export { undoOf, undoProblem } from './writes/undo.js';

@@ -4,13 +4,21 @@ import { requirePermission } from '../permissions.js';
 import { isLive, RECORD_TYPES } from '../recordTypes.js';
 import { notFound, Refusal } from '../refusal.js';
 import { describeEdit, describeTarget, markActive } from './activity.js';
-import { deleteAgain, deleteRecord, restoreRecord, stillDeleted, undeleted } from './deletes.js';
+import {
+  deleteAgain,
+  deleteRecord,
+  leftToParent,
+  restoreRecord,
+  stillDeleted,
+  undeleted,
+} from './deletes.js';
 import { requireLinks, requireParent, wasDeleted } from './links.js';
 import { mergeEdit, newRecord } from './merge.js';
 import {
   afterFollowUpChange,
   afterInteractionChange,
   impliedFollowUpFields,
+  restoredContact,
   settledContact,
 } from './peopleRules.js';
 import { get, takenElsewhere } from './reads.js';
@@ -25,7 +33,7 @@ import { listUnlinked, withEditedLinks, withoutDeadLinks } from './unlinked.js';
 
 const TYPE_RULES = {
   task: { implied: impliedTaskFields, settled: settledTask, after: afterTaskChange },
-  contact: { settled: settledContact },
+  contact: { settled: settledContact, restored: restoredContact },
   followUp: { implied: impliedFollowUpFields, after: afterFollowUpChange },
   interaction: { after: afterInteractionChange },
   project: { after: afterProjectChange },
@@ -97,7 +105,8 @@ const OPS = {
 
     // A record with a derived id is set rather than made: every create counts as an edit of it.
     if (idOf) {
-      const revived = existing?.deletedAt <= at ? undeleted(existing) : existing;
+      const revived =
+        existing?.deletedAt && !stillDeleted(existing, context) ? undeleted(existing) : existing;
       return yield* edit(type, revived ?? newRecord(id, {}, at), fields, context);
     }
     yield* requireRoom(type, fields);
@@ -124,8 +133,12 @@ const OPS = {
 
   *restore(write, context) {
     const before = yield* requireTarget(write, context);
-    const unrestored = before.deletedAt ? stillDeleted(before, context, write) : before;
-    if (unrestored) return { before, after: unrestored, verb: 'restored' };
+    if (!before.deletedAt) return { before, after: before, verb: 'restored' };
+    const unrestored =
+      stillDeleted(before, context, write) ??
+      (write.isUndo && (yield* leftToParent(write.type, before)));
+    // In words, since a phone shows a verb that it does not know as it is.
+    if (unrestored) return { before, after: unrestored, verb: 'tried to restore' };
     if (before.erasedAt) {
       throw new Refusal(
         'deleted',
@@ -133,7 +146,9 @@ const OPS = {
       );
     }
     yield* requireRoom(write.type, before);
-    return { before, after: yield* restoreRecord(write.type, before, context), verb: 'restored' };
+    const record = yield* restoreRecord(write.type, before, context);
+    const { restored } = TYPE_RULES[write.type] ?? {};
+    return { before, after: restored ? yield* restored(before, record) : record, verb: 'restored' };
   },
 };
 
@@ -143,9 +158,9 @@ function* changeRecord(write, context) {
   const { amongSiblings } = TYPE_RULES[type] ?? {};
   const after = amongSiblings ? yield* amongSiblings(before, alone, context) : alone;
   const link = RECORD_TYPES[type].parent;
-  // Deleting what already went with its parent is no error; every other write needs the parent.
+  // A delete, or its Undo, may leave a record gone with its parent; every other write needs the parent.
   const parent =
-    op === 'delete' && link
+    link && (op === 'delete' || (write.isUndo && after.deletedAt))
       ? yield get(link.type, after[link.field])
       : yield* requireParent(type, after);
   if (after !== before) {
@@ -158,9 +173,11 @@ function* changeRecord(write, context) {
 function* reorderRecords({ type, ids, ifStill }, context) {
   const named = yield* namedRecords(type, ids);
   for (const record of named) requireOwn(type, record, context.actorId);
-  if (!ifStill || (yield* isInMyOrder(type, ifStill, context)))
-    yield* reorder(type, named, context, { isUndo: Boolean(ifStill) });
-  return { event: { verb: 'reordered', targetType: type, targetId: ids[0] } };
+  const isApplied =
+    (!ifStill || (yield* isInMyOrder(type, ifStill, context))) &&
+    (yield* reorder(type, named, context, { isUndo: Boolean(ifStill) }));
+  const event = { verb: 'reordered', targetType: type, targetId: ids[0] };
+  return { event: isApplied ? event : { ...event, detail: { changed: {} } } };
 }
 
 /**

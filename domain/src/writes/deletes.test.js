@@ -3,7 +3,15 @@ import { test } from 'node:test';
 import { madeBy, outcomes, outcomesOfQueues, timesOfTwo } from '../../test/arrivals.js';
 import { MemoryScope } from '../../test/MemoryScope.js';
 import { forAll } from '../../test/properties.js';
-import { deleteWrite, isLive, restoreWrite } from '../index.js';
+import { successorId } from '../ids.js';
+import {
+  completeWrite,
+  deleteWrite,
+  isLive,
+  restoreWrite,
+  undoProblem,
+  updateWrite,
+} from '../index.js';
 
 function taskWithStep() {
   const project = new MemoryScope();
@@ -24,7 +32,7 @@ test('Undo takes back my delete and never a teammate’s, in any order of arriva
       assert.deepEqual(liveOn(server), [!samsStands, !samsStands]);
       if (!samsStands) continue;
       const { deletedAt, deletion } = server.get('task', id);
-      assert.deepEqual([deletedAt, deletion.by], [samsTime, project.sam]);
+      assert.deepEqual([deletion.at ?? deletedAt, deletion.by], [samsTime, project.sam]);
       server.write(restoreWrite('task', id), madeBy(project.maya, 5));
       assert.deepEqual(liveOn(server), [true, true]);
     }
@@ -80,4 +88,75 @@ test('a second delete has its own Undo, and does not renew the days for restorin
   assert.equal(project.write(first.undo).undo, null);
   project.write(second.undo, { by: project.sam });
   assert.deepEqual(liveOn(project), [true, true]);
+});
+
+test('an Undo that leaves the record deleted says so', () => {
+  const { project, write } = taskWithStep();
+  const [mayas, sams] = [project.maya, project.sam].map((by) => project.write(write, { by }).undo);
+  assert.equal(project.write(mayas).event.verb, 'tried to restore');
+  assert.match(undoProblem([mayas], project.get), /task stays deleted/);
+  assert.equal(project.write(sams, { by: project.sam }).event.verb, 'restored');
+  assert.equal(undoProblem([sams], project.get), null);
+});
+
+test('nothing puts off the clean-up of a deleted task past that of its checklist', () => {
+  const later = (by) => madeBy(by, 90 * 86_400);
+  for (const deed of ['delete', 'teammate’s delete', 'restore of its milestone']) {
+    const { project, id, stepId, write } = taskWithStep();
+    const milestoneId = project.add('milestone', { title: 'Beta' }).id;
+    project.write(updateWrite('task', id, { milestoneId }));
+    project.write(deleteWrite('milestone', milestoneId));
+    const { undo } = project.write(write);
+    if (deed === 'delete') project.write(write, later(project.maya));
+    else if (deed === 'teammate’s delete') {
+      project.write(write, later(project.sam));
+      project.write(undo, later(project.maya));
+    } else project.write(restoreWrite('milestone', milestoneId), later(project.maya));
+
+    const clocksOf = ({ deletedAt, updatedAt }) => [deletedAt, updatedAt];
+    assert.deepEqual(
+      clocksOf(project.get('task', id)),
+      clocksOf(project.get('checklistItem', stepId)),
+    );
+  }
+});
+
+test('a Restore does not reverse my own second delete that was made after it', () => {
+  const { project, id, liveOn, write } = taskWithStep();
+  for (const second of [1, 3]) project.write(write, madeBy(project.maya, second));
+  project.write(restoreWrite('task', id), madeBy(project.maya, 2));
+  assert.deepEqual(liveOn(project), [false, false]);
+});
+
+test('a child whose late delete is undone comes back with its parent', () => {
+  const { project, stepId, liveOn, write } = taskWithStep();
+  const { undo } = project.write(write);
+  const sams = project.write(deleteWrite('checklistItem', stepId), { by: project.sam });
+  project.write(sams.undo, { by: project.sam });
+  assert.deepEqual(liveOn(project), [false, false]);
+  project.write(undo);
+  assert.deepEqual(liveOn(project), [true, true]);
+});
+
+test('a delete of a successor or of its step outlasts my Undo and next tick, in any order of arrival', () => {
+  for (const type of ['task', 'checklistItem']) {
+    const { project, id } = taskWithStep();
+    project.write(updateWrite('task', id, { repeat: 'daily', dueDate: '2027-01-06' }));
+    const tick = completeWrite('task', id, '2027-01-06');
+    const { undo } = project.write(tick);
+    const nextId = successorId(id);
+    const targetId = type === 'task' ? nextId : project.where(type, 'taskId', nextId)[0].id;
+    const servers = outcomesOfQueues(project, [
+      [
+        [undo, madeBy(project.maya, 1)],
+        [tick, madeBy(project.maya, 3)],
+      ],
+      [[deleteWrite(type, targetId), madeBy(project.sam, 2)]],
+    ]);
+    for (const server of servers) {
+      assert.equal(server.get(type, targetId).deletion?.by, project.sam);
+      server.write(restoreWrite(type, targetId), madeBy(project.maya, 4));
+      assert.equal(server.count('checklistItem', 'taskId', nextId), 1);
+    }
+  }
 });

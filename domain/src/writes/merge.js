@@ -2,6 +2,7 @@
 // winning edit, and `fieldTimes.editors` who made it. A field that was never edited has neither, so
 // any edit beats the created value.
 import { laterOf } from '../ordering.js';
+import { lastReplaced, popReplaced, pushReplaced } from './replaced.js';
 
 export const newRecord = (id, fields, at) => ({ id, ...fields, createdAt: at, updatedAt: at });
 
@@ -32,24 +33,34 @@ export const isEditOf = (userId, editor) => (editor ?? userId) === userId;
 export const stillHolds = (record, ifStill, name) =>
   !(name in ifStill) || sameValue(record[name], ifStill[name]);
 
+const withEditor = (fieldTimes, field, by) => ({
+  ...fieldTimes,
+  editors: { ...fieldTimes.editors, [field]: by },
+});
+
 /**
  * Merges the edit that `actorId` made at `at`. A tie goes to this edit, as the later arrival.
  *
  * An Undo leaves each field the time of the edit that it takes back. A teammate's edit from between
- * the two then wins, also if it arrives after the Undo.
+ * the two then wins, also if it arrives after the Undo. The field is its previous editor's again.
  */
 export function mergeEdit(record, fields, { at, actorId }, { isUndo = false } = {}) {
   const won = {};
   const lost = {};
-  const fieldTimes = { ...record.fieldTimes };
+  let fieldTimes = { ...record.fieldTimes };
   for (const [field, value] of Object.entries(fields)) {
-    if (at >= editTimeOf(record, field)) {
-      won[field] = value;
-      if (isUndo) continue;
-      fieldTimes[field] = at;
-      fieldTimes.editors = { ...fieldTimes.editors, [field]: actorId };
-    } else {
+    if (at < editTimeOf(record, field)) {
       lost[field] = value;
+      continue;
+    }
+    won[field] = value;
+    if (isUndo) {
+      const by = lastReplaced(fieldTimes, field)?.by;
+      fieldTimes = withEditor(popReplaced(fieldTimes, field), field, by);
+    } else {
+      const replaced = { by: editorOf(record, field), unlinked: fieldTimes.unlinked?.[field] };
+      fieldTimes = withEditor(pushReplaced(fieldTimes, field, replaced), field, actorId);
+      fieldTimes[field] = at;
     }
   }
   return { record: touched(record, { ...won, fieldTimes }, at), lost };

@@ -7,27 +7,42 @@ import { get, where } from './reads.js';
 export const settledContact = (contact) => ({ statedInteractionAt: null, ...contact });
 
 /**
- * Keeps the contact's `lastInteractionAt` true. A value that no interaction explains was set directly.
- * While a later interaction covers it, it waits in `statedInteractionAt`.
+ * The contact's `lastInteractionAt` for the `dates` in its log, which `goneDates` have just left. A
+ * value that none of them explains was set directly. While a later interaction covers it, it waits in
+ * `statedInteractionAt`.
  */
-export function* afterInteractionChange(before, after, { at, save }) {
-  const contact = yield get('contact', after.contactId);
-  const stored = yield where('interaction', 'contactId', contact.id);
-  const dates = [...stored.filter(({ id }) => id !== after.id), after]
-    .filter(isLive)
-    .map(({ date }) => date);
-  const isLogged = (date) => dates.includes(date) || (isLive(before) && before.date === date);
+function interactionTimes(contact, dates, goneDates) {
+  const isLogged = (date) => dates.includes(date) || goneDates.includes(date);
   const stated =
     [contact.lastInteractionAt, contact.statedInteractionAt].find((date) => !isLogged(date)) ??
     null;
-
   const lastInteractionAt = dates.reduce(laterOf, stated);
-  const values = {
-    lastInteractionAt,
-    statedInteractionAt: stated === lastInteractionAt ? null : stated,
-  };
+  return { lastInteractionAt, statedInteractionAt: stated === lastInteractionAt ? null : stated };
+}
+
+const datesOf = (interactions) => interactions.map(({ date }) => date);
+
+/** Keeps a live contact's `lastInteractionAt` true. A deleted one catches up in `restoredContact`. */
+export function* afterInteractionChange(before, after, { at, save }) {
+  const contact = yield get('contact', after.contactId);
+  if (!isLive(contact)) return;
+  const stored = yield where('interaction', 'contactId', contact.id);
+  const log = [...stored.filter(({ id }) => id !== after.id), after].filter(isLive);
+  const values = interactionTimes(contact, datesOf(log), datesOf([before].filter(isLive)));
   if (Object.keys(values).some((name) => !sameValue(values[name], contact[name])))
     save('contact', touched(contact, values, at));
+}
+
+/** Takes the interactions that stay deleted out of a restored contact's `lastInteractionAt`. */
+export function* restoredContact(before, after) {
+  const back = [];
+  const gone = [];
+  for (const id of before.deletion?.affected.interaction ?? []) {
+    const interaction = yield get('interaction', id);
+    if (interaction) (interaction.deletion || interaction.erasedAt ? gone : back).push(interaction);
+  }
+  if (gone.length === 0) return after;
+  return { ...after, ...interactionTimes(after, datesOf(back), datesOf(gone)) };
 }
 
 export const impliedFollowUpFields = (fields) =>

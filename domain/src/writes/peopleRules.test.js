@@ -1,6 +1,7 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import fc from 'fast-check';
+import { outcomes } from '../../test/arrivals.js';
 import { MemoryScope } from '../../test/MemoryScope.js';
 import { forAll } from '../../test/properties.js';
 import { completeWrite, deleteWrite, updateWrite } from '../index.js';
@@ -38,4 +39,24 @@ test('the last interaction is the latest of the log and of what was set directly
       );
     }
   });
+});
+
+test('a restored contact does not keep the date of an interaction that stays deleted', () => {
+  for (const stated of [null, december(1), december(4), december(9)]) {
+    const project = new MemoryScope();
+    const contactId = project.add('contact', { name: 'Lena', lastInteractionAt: stated }).id;
+    const [first, latest] = [2, 6].map(
+      (date) => project.add('interaction', { contactId, date: december(date), kind: 'call' }).id,
+    );
+    const servers = outcomes(project, [
+      { write: deleteWrite('contact', contactId), times: [1, 3] },
+      { write: deleteWrite('interaction', latest), times: [2] },
+    ]);
+    for (const server of servers) {
+      const shown = () => server.get('contact', contactId).lastInteractionAt;
+      assert.equal(shown(), stated > december(2) ? stated : december(2));
+      server.write(deleteWrite('interaction', first));
+      assert.equal(shown(), stated);
+    }
+  }
 });

@@ -33,15 +33,16 @@ export function* isInMyOrder(type, ids, { actorId }) {
   );
 }
 
-/** Puts `named` first and the rest behind, in their order. An older reorder loses as a whole. */
+/** Puts `named` first and the rest behind, in their order. An older reorder loses as a whole, and answers false. */
 export function* reorder(type, named, context, options) {
-  if (named.length === 0) return;
+  if (named.length === 0) return false;
   const { at, save } = context;
   const { within, sparse } = RECORD_TYPES[type].ordering;
   const ids = new Set(named.map(({ id }) => id));
   const siblings = sparse ? [] : yield where(type, within, named[0][within]);
   const all = [...named, ...siblings.filter(({ id }) => !ids.has(id)).sort(byOrder)];
   // In a plan, moving one task to another day also sets its order, which must not undo the rest.
-  if (!sparse && all.some((record) => record.fieldTimes?.order > at)) return;
+  if (!sparse && all.some((record) => record.fieldTimes?.order > at)) return false;
   all.forEach((record, order) => save(type, mergeEdit(record, { order }, context, options).record));
+  return true;
 }

@@ -3,6 +3,7 @@
 // teammate's, whichever reached the server first.
 import { ascending, laterOf } from '../ordering.js';
 import { editorOf, editTimeOf, isEditOf, stillHolds } from './merge.js';
+import { lastReplaced, popReplaced, pushReplaced } from './replaced.js';
 
 export const STATUS_FIELDS = ['status', 'completedOn'];
 
@@ -27,6 +28,17 @@ function standingOf(record) {
 
 const clockOf = ({ open, done }) => done.map(({ at }) => at).reduce(laterOf, open.at);
 
+/** The earliest completion, which is the one that counts. */
+const firstOf = ({ done }) =>
+  [...done].sort(
+    ascending(
+      ({ on }) => on,
+      ({ at }) => at,
+    ),
+  )[0];
+
+const shownOf = (standing) => firstOf(standing)?.on ?? standing.open.status;
+
 /** The completions but that person's on that date, up to `at`. One without a name counts as theirs. */
 const without = (done, { by, on, at }) =>
   done.filter((one) => !isEditOf(by, one.by) || one.on !== on || one.at > at);
@@ -45,41 +57,46 @@ function edited(standing, { status, completedOn: on }, { by, at }) {
   return { open, done: [...without(done, { by, on, at }), { by, on, at }] };
 }
 
-function undone(standing, fields, { by, at }, record, ifStill) {
+function afterEdit(record, fields, edit) {
+  const before = standingOf(record);
+  const standing = edited(before, fields, edit);
+  if (standing.open === before.open) return { standing };
+  const replaced = { open: before.open, done: before.done.filter(({ at }) => at <= edit.at) };
+  return { standing, times: pushReplaced(record.fieldTimes, 'status', replaced) };
+}
+
+function afterUndo(record, fields, { by, at }, ifStill) {
+  const standing = standingOf(record);
   if (ifStill.status === 'done' && (fields.status ?? 'done') !== 'done') {
     const on = ifStill.completedOn ?? record.completedOn;
-    return {
-      open: { status: fields.status, ...standing.open },
-      done: without(standing.done, { by, on, at }),
-    };
+    const done = without(standing.done, { by, on, at });
+    return { standing: { open: { status: fields.status, ...standing.open }, done } };
   }
   const holds = (name) => stillHolds(record, ifStill, name);
   const clock = clockOf(standing);
   const editors =
     standing.done.length > 0 ? standing.done.map((one) => one.datedBy) : [standing.open.by];
   const isMine = editors.every((editor) => isEditOf(by, editor));
-  return isMine && STATUS_FIELDS.every(holds) && at >= clock
-    ? edited(standing, fields, { by, at: clock })
-    : standing;
+  if (!isMine || !STATUS_FIELDS.every(holds) || at < clock) return { standing };
+  // A date that goes back is nobody's edit.
+  if (!fields.status) return { standing: edited(standing, fields, { at: clock }) };
+
+  const reverted = edited(standing, fields, { by, at: clock });
+  const replaced = lastReplaced(record.fieldTimes, 'status');
+  const times = popReplaced(record.fieldTimes, 'status');
+  if (!replaced || shownOf(replaced) !== shownOf(reverted)) return { standing: reverted, times };
+  // What comes back belongs to those who had set it.
+  const retimed = (one) => ({ ...one, at: clock });
+  return { standing: { open: retimed(replaced.open), done: replaced.done.map(retimed) }, times };
 }
 
-/** Merges the status part of an edit, or with `ifStill` of an Undo. The earliest completion counts. */
+/** Merges the status part of an edit, or with `ifStill` of an Undo. */
 export function mergeStatus(record, fields, { actorId: by, at }, ifStill) {
   if (!STATUS_FIELDS.some((name) => name in fields)) return record;
-  const standing = (ifStill ? undone : edited)(
-    standingOf(record),
-    fields,
-    { by, at },
-    record,
-    ifStill,
-  );
-  const [first] = [...standing.done].sort(
-    ascending(
-      ({ on }) => on,
-      (one) => one.at,
-    ),
-  );
-  const { completions: _earlier, ...fieldTimes } = record.fieldTimes ?? {};
+  const merge = ifStill ? afterUndo : afterEdit;
+  const { standing, times = record.fieldTimes } = merge(record, fields, { by, at }, ifStill);
+  const first = firstOf(standing);
+  const { completions: _earlier, ...fieldTimes } = times ?? {};
   return {
     ...record,
     status: first ? 'done' : standing.open.status,

@@ -49,8 +49,9 @@ function* addSuccessor(task, { at, save }) {
   const next = { ...inherited, ...fresh, milestoneId, dueDate, occurrenceOn: dueDate };
   save('task', yield* withoutDeadLinks('task', newRecord(id, next, at)));
   for (const { id: itemId, text, order } of yield where('checklistItem', 'taskId', task.id)) {
-    const fields = { taskId: id, text, order, done: false };
-    save('checklistItem', newRecord(derivedId(id, itemId), fields, at));
+    const copyId = derivedId(id, itemId);
+    if (existing && (yield get('checklistItem', copyId))?.deletion) continue;
+    save('checklistItem', newRecord(copyId, { taskId: id, text, order, done: false }, at));
   }
 }
 
@@ -80,7 +81,10 @@ export function* afterTaskChange(before, after, context) {
     const dueDate = nextDeadline(after);
     save('task', { ...successor, dueDate, occurrenceOn: dueDate });
   } else {
-    save('task', { ...successor, deletedAt: at });
+    // A teammate's delete may still arrive, and restoring that needs the checklist.
+    const withdrawn = { checklistItem: checklist.map(({ id }) => id) };
+    const fieldTimes = { ...successor.fieldTimes, withdrawn };
+    save('task', { ...successor, deletedAt: at, fieldTimes });
     for (const item of checklist) save('checklistItem', { ...item, deletedAt: at });
   }
 }

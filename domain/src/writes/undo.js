@@ -1,5 +1,5 @@
 import { byOrder } from '../ordering.js';
-import { isLive } from '../recordTypes.js';
+import { isLive, RECORD_TYPES } from '../recordTypes.js';
 import { editorOf, isEditOf, sameValue, stillHolds } from './merge.js';
 import { STATUS_FIELDS } from './status.js';
 import { meantLink } from './unlinked.js';
@@ -30,6 +30,14 @@ export function undoOf(write, { record, changes }, previous) {
   if (changed.length === 0) return null;
   const valuesOf = (source) => Object.fromEntries(changed.map((field) => [field, source[field]]));
   return { type, id, op: 'update', fields: valuesOf(before), ifStill: valuesOf(record) };
+}
+
+/** What to say when an Undo's `writes` have left a record deleted; else null. `find(type, id)` gives it now. */
+export function undoProblem(writes, find) {
+  const kept = writes.find(({ op, type, id }) => op === 'restore' && find(type, id)?.deletion);
+  return kept
+    ? `The ${RECORD_TYPES[kept.type].noun} stays deleted: a teammate deleted it too.`
+    : null;
 }
 
 /**

@@ -169,3 +169,38 @@ test('Undo of a reorder spares a teammate who then chose the same order', () => 
     [0, 0, 0],
   );
 });
+
+test('my Undo works again once a teammate has undone their edit over mine', () => {
+  for (const [mine, theirs] of [
+    [{ priority: 'high' }, { priority: 'low' }],
+    [{ status: 'inbox' }, { status: 'todo' }],
+    [{ status: 'inbox' }, { status: 'done' }],
+    [{ status: 'done' }, { status: 'todo' }],
+  ]) {
+    for (const isSamsToo of [false, true]) {
+      const project = new MemoryScope();
+      const created = project.add('task', { title: 'Deck', status: 'doing' });
+      const bySam = (write) => project.write(write, { by: project.sam });
+      const { undo, record: edited } = project.write(updateWrite('task', created.id, mine));
+      if (isSamsToo) bySam(updateWrite('task', created.id, mine));
+      const { record } = bySam(bySam(updateWrite('task', created.id, theirs)).undo);
+      assert.equal(record.completedBy, edited.completedBy);
+
+      const { priority, status } = project.write(undo).record;
+      const expected = isSamsToo ? edited : created;
+      assert.deepEqual([priority, status], [expected.priority, expected.status]);
+    }
+  }
+});
+
+test('my Undo of a reorder works again once a teammate has undone theirs, and only then says so', () => {
+  const project = new MemoryScope();
+  const taskId = project.add('task', { title: 'Deck' }).id;
+  const [a, b, c] = [...'ABC'].map((text) => project.add('checklistItem', { taskId, text }).id);
+  const { undo } = project.write(reorderWrite('checklistItem', [c, a, b]));
+  const sams = project.write(reorderWrite('checklistItem', [b, c, a]), { by: project.sam });
+  assert.deepEqual(project.copy().write(undo).event.detail, { changed: {} });
+  project.write(sams.undo, { by: project.sam });
+  assert.equal(project.write(undo).event.detail, undefined);
+  assert.equal(project.get('checklistItem', a).order, 0);
+});

@@ -1,9 +1,10 @@
 // A record never shows a link to a deleted one, but restoring that must link it again, in whatever
 // order the writes arrived. So `fieldTimes.unlinked` keeps what each emptied link stood for: an id, or
-// null if a person emptied it. The deleted record lists the candidates in `deletion.affected`.
+// null for none. The deleted record lists the candidates in `deletion.affected`.
 import { isLive, isRestorable } from '../recordTypes.js';
 import { linksOf } from './links.js';
 import { get } from './reads.js';
+import { lastReplaced } from './replaced.js';
 
 const lostLink = (record, field) => record.fieldTimes?.unlinked?.[field];
 
@@ -13,9 +14,13 @@ const withLink = (record, field, id, lost) => ({
   fieldTimes: { ...record.fieldTimes, unlinked: { ...record.fieldTimes?.unlinked, [field]: lost } },
 });
 
-export const unlinked = (record, field) => withLink(record, field, null, record[field]);
+/** Empties a link to a deleted record. Only one that can be restored is waited for. */
+export const unlinked = (record, field, targetType) =>
+  isRestorable(targetType)
+    ? withLink(record, field, null, record[field])
+    : { ...record, [field]: null };
 
-export const relinked = (record, field, id) => withLink(record, field, id, undefined);
+export const relinked = (record, field, id) => withLink(record, field, id, null);
 
 /** What a link would hold if its target had not been deleted. */
 export const meantLink = (record, field) => record[field] ?? lostLink(record, field);
@@ -29,7 +34,7 @@ export function* withoutDeadLinks(type, record, fields = Object.keys(record)) {
   let result = record;
   for (const [field, targetType] of linksOf(type)) {
     if (fields.includes(field) && record[field] && !isLive(yield get(targetType, record[field])))
-      result = unlinked(result, field);
+      result = unlinked(result, field, targetType);
   }
   return result;
 }
@@ -37,13 +42,16 @@ export function* withoutDeadLinks(type, record, fields = Object.keys(record)) {
 /** Settles the links among the `fields` that an edit won. */
 export function* withEditedLinks(type, before, after, fields, { isUndo }) {
   let result = after;
-  for (const [field] of linksOf(type).filter(([name]) => fields.includes(name))) {
-    if (isUndo && before[field]) {
-      // A phone knew the link as empty, so its Undo returns to what that stood for.
-      result = relinked(result, field, after[field] ?? lostLink(before, field) ?? null);
-    } else if (!after[field]) {
-      result = unlinked(result, field);
+  for (const [field, targetType] of linksOf(type)) {
+    if (!fields.includes(field) || !isRestorable(targetType)) continue;
+    if (!isUndo || after[field]) {
+      result = relinked(result, field, after[field]);
+      continue;
     }
+    // A phone knew the link as empty, so its Undo returns to what that stood for.
+    const meant = lastReplaced(before.fieldTimes, field)?.unlinked;
+    const isUnknown = meant === undefined && before[field];
+    result = withLink(result, field, meant ?? null, isUnknown ? undefined : null);
   }
   return yield* withoutDeadLinks(type, result, fields);
 }
@@ -53,7 +61,7 @@ export function* listUnlinked(changes, { save }) {
   const listing = new Map();
   for (const { type, record } of changes) {
     for (const [field, targetType] of linksOf(type)) {
-      const id = !record[field] && isRestorable(targetType) && lostLink(record, field);
+      const id = !record[field] && lostLink(record, field);
       const target = id && (listing.get(id)?.target ?? (yield get(targetType, id)));
       if (!target?.deletion || target.erasedAt) continue;
       const ids = target.deletion.affected[type] ?? [];

@@ -114,3 +114,57 @@ test('a task that was stored without its lost link is linked again', () => {
   project.write(undo);
   assert.equal(project.get('task', id).milestoneId, beta);
 });
+
+test('Undo of an assignment never returns to someone who was removed', () => {
+  for (const isDeletedMeanwhile of [false, true]) {
+    const project = new MemoryScope();
+    const { id } = project.add('task', { title: 'Deck', assigneeId: project.sam });
+    const undoDelete = isDeletedMeanwhile && project.write(deleteWrite('task', id)).undo;
+    const { record: membership } = project.write(deleteWrite('membership', project.sam));
+    if (undoDelete) project.write(undoDelete);
+    // He accepts a new invite.
+    delete membership.deletedAt;
+    const { undo } = project.write(updateWrite('task', id, { assigneeId: project.maya }));
+    assert.equal(project.write(undo).record.assigneeId, null);
+  }
+});
+
+test('moves that are undone leave a task where it would be had no milestone been deleted', () => {
+  const step = fc.constantFrom('launch', 'launch', 'none', 'undo', 'undo', 'toggle launch');
+  const steps = fc.array(step, { maxLength: 8 });
+  const check = (taps) => {
+    const { project, beta, launch } = roadmap();
+    const { id } = project.add('task', { title: 'Deck', milestoneId: beta });
+    const isDeleted = (milestoneId) => project.get('milestone', milestoneId).deletedAt;
+    project.write(deleteWrite('milestone', beta));
+    let meant = beta;
+    let undos = [];
+    for (const tap of taps) {
+      const to = tap === 'launch' ? launch : null;
+      if (tap === 'toggle launch') {
+        project.write((isDeleted(launch) ? restoreWrite : deleteWrite)('milestone', launch));
+      } else if (tap === 'undo') {
+        const last = undos.pop();
+        if (last) meant = project.write(last.undo) && last.meant;
+      } else if (to !== project.get('task', id).milestoneId && !(to && isDeleted(to))) {
+        undos = [...undos, { undo: project.write(move(id, to)).undo, meant }].slice(-3);
+        meant = to;
+      }
+    }
+    for (const milestoneId of [beta, launch]) project.write(restoreWrite('milestone', milestoneId));
+    assert.equal(project.get('task', id).milestoneId, meant);
+  };
+  check(['launch', 'none', 'launch', 'undo']);
+  check(['launch', 'toggle launch', 'undo']);
+  forAll([steps], check);
+});
+
+test('a task that was stored without its lost link still waits after a move is undone', () => {
+  const { project, beta, launch } = roadmap();
+  const { id } = project.add('task', { title: 'Deck', milestoneId: beta });
+  const { undo } = project.write(deleteWrite('milestone', beta));
+  delete project.get('task', id).fieldTimes;
+  project.write(project.write(move(id, launch)).undo);
+  project.write(undo);
+  assert.equal(project.get('task', id).milestoneId, beta);
+});
