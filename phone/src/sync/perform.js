@@ -1,10 +1,17 @@
+import { undoProblem } from '@startup-workspace/domain';
 import { showToast } from '@/components/ui/toast';
 
 /** Runs a promise from a tap that has no form, so that a failure is shown and never swallowed. */
 export const reporting = (promise) => promise.catch((error) => showToast(error.message));
 
+async function takeBack(scope, undo) {
+  await scope.write(undo);
+  const problem = undoProblem(undo, (type, id) => scope.view.get(type, id));
+  if (problem) showToast(problem);
+}
+
 export const undoAction = (scope, undo) =>
-  undo.length > 0 ? [{ text: 'Undo', onPress: () => reporting(scope.write(undo)) }] : [];
+  undo.length > 0 ? [{ text: 'Undo', onPress: () => reporting(takeBack(scope, undo)) }] : [];
 
 /** Writes, then confirms with `message` and Undo. `offers()` may add actions that follow from it. */
 export async function writeWithUndo(scope, writes, message, offers = () => []) {

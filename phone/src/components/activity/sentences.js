@@ -58,7 +58,9 @@ function editWords(event, changed) {
 export function deedOf(event, today) {
   const { verb, targetType, label, actorId, targetId } = event;
   const changed = event.detail?.changed ?? {};
-  if (verb === 'reordered') return `reordered ${REORDERED[targetType]}`;
+  // Only a reorder that did not apply has a detail.
+  if (verb === 'reordered')
+    return `${event.detail ? 'tried to reorder' : verb} ${REORDERED[targetType]}`;
   if (targetType === 'invite')
     return verb === 'created' ? `invited someone as ${changed.role}` : 'withdrew an invite';
   if (targetType === 'membership') {
@@ -70,6 +72,7 @@ export function deedOf(event, today) {
   }
   if (targetType === 'planItem') {
     if (verb === 'deleted') return `took “${label}” out of their plan`;
+    if (verb === 'tried to restore') return `tried to put “${label}” back in their plan`;
     return changed.date
       ? `planned “${label}” for ${dateText(changed.date, today)}`
       : `planned “${label}”`;

@@ -22,6 +22,8 @@ import { ListItem } from '../ui/ListItem';
 import { Text } from '../ui/Text';
 import { TextLink } from '../ui/TextLink';
 
+const timeOf = ({ deletion, deletedAt }) => deletion.at ?? deletedAt;
+
 function DeletedRow({ type, record, first, last }) {
   const scope = useProjectScope();
   const { today, dayOf } = useCalendar();
@@ -32,7 +34,7 @@ function DeletedRow({ type, record, first, last }) {
     <CardRow first={first} last={last}>
       <ListItem
         title={title}
-        detail={`${capitalized(noun)} · deleted ${dayText(dayOf(record.deletedAt), today)} by ${by}`}
+        detail={`${capitalized(noun)} · deleted ${dayText(dayOf(timeOf(record)), today)} by ${by}`}
         detailLines={3}
         after={
           <TextLink
@@ -74,7 +76,7 @@ export function DeletedScreen() {
         )
         .map((record) => ({ id: record.id, type, record })),
     )
-    .sort(ascending(({ record }) => record.deletedAt))
+    .sort(ascending(({ record }) => timeOf(record)))
     .reverse();
   const items = cardItems('deleted', deleted).map((item, i) => ({ ...item, ...deleted[i] }));
   const words = `Anything deleted can be restored here for ${RESTORE_DAYS} days.`;
