@@ -175,6 +175,40 @@ test('a long list under a new filter is whole and in order past its first screen
   await app.expectTasks(inGroups.map((day) => `Feb ${day}`));
 });
 
+test('a teammate’s changes above keep my place and my focus, and a filter starts at the top', async ({
+  device,
+  project,
+}) => {
+  const ids = await addTasks(
+    project,
+    manyTasks().map((task, i) => ({ ...task, priority: i < 30 ? 'normal' : 'low' })),
+  );
+  const app = await inWork(device, project);
+  // A phone does not hold the place by itself, as Chromium does.
+  await app.page.addStyleTag({ content: '* { overflow-anchor: none }' });
+  await app.task('Task 0').hover();
+  for (const [step, title] of ['Task 11', 'Task 15', 'Task 20'].entries()) {
+    await app.page.mouse.wheel(0, 320);
+    await expect(app.task(title)).toBeInViewport({ ratio: 1 });
+    const row = app.task(title);
+    await row.hover();
+    await row.focus();
+    // The list notes its place once it has come to rest.
+    await app.page.clock.runFor(1000);
+    const top = async () => Math.round((await row.boundingBox()).y);
+    const place = await top();
+    await project.delete(`/tasks/${ids[step]}`);
+    await project.post('/tasks', { title: 'Last', status: 'inbox' });
+    await expect(app.button(`Inbox, ${step + 1}`)).toBeVisible();
+    await expect.poll(top).toBe(place);
+    await expect(row).toBeFocused();
+  }
+
+  await app.tap(/^Priority:/);
+  await app.choose('Low');
+  await expect(app.heading('No milestone · 30')).toBeInViewport();
+});
+
 test('with 10,000 tasks the list stays virtual, and keeps its place across tabs, a page and a teammate’s change', async ({
   device,
   project,
