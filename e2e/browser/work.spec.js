@@ -1,3 +1,4 @@
+import { randomUUID } from 'node:crypto';
 import { join } from '../../server/test/support/apiClient.js';
 import { addTasks, expect, expectOnServer, test } from '../support/fixtures.js';
 
@@ -429,6 +430,30 @@ test('completing many tasks offers the dates passed over and the milestones empt
   await app.tap('Add 2 dates');
   const days = ['2027-01-11', '2027-02-01', '2027-01-04', '2027-01-01'];
   await expectOnServer(project, '/tasks?status=todo', 'dueDate', days);
+});
+
+test('my Undo says so when a teammate’s delete keeps the task deleted', async ({
+  device,
+  project,
+  server,
+}) => {
+  const sam = await join(server, project, 'member');
+  const [id] = await addTasks(project, [{ title: 'Twice' }]);
+  const app = await inWork(device, project);
+  for (const name of ['More', 'Select tasks', 'Select all', 'Delete']) await app.tap(name);
+  await expectOnServer(project, '/tasks', 'title', []);
+  const now = new Date().toISOString();
+  await sam.post('/writes', {
+    deviceId: randomUUID(),
+    sentAt: now,
+    writes: [{ seq: 1, editedAt: now, type: 'task', op: 'delete', id }],
+  });
+  await sam.post('/tasks', { title: 'Later' });
+  await app.expectTasks(['Later']);
+  await app.tap('Undo');
+  await expect(app.text('The task stays deleted: a teammate deleted it too.')).toBeVisible();
+  await app.tab('Activity');
+  await expect(app.text('Maya Chen tried to restore “Twice”')).toBeVisible();
 });
 
 test('Recently deleted brings a task back', async ({ device, project }) => {
