@@ -62,6 +62,7 @@ export const TaskRow = memo(function TaskRow({
       <TaskSummary
         task={task}
         inMilestone={inMilestone}
+        style={!task.assigneeId && styles.clearOfEdge}
         onLongPress={onLongPress && (() => onLongPress(id))}
         {...(select && { onPress: select })}
       />
@@ -72,4 +73,5 @@ export const TaskRow = memo(function TaskRow({
 
 const styles = StyleSheet.create({
   assignee: { paddingHorizontal: 8 },
+  clearOfEdge: { paddingRight: 8 },
 });
