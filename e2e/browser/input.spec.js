@@ -128,9 +128,13 @@ test('holding a task in Work starts a selection, with a finger or a mouse', asyn
   await expect(app.text('2 selected')).toBeVisible();
 });
 
-test('a row swiped with a mouse is completed, and does not open', async ({ device, project }) => {
+test('a row swiped with a mouse, just after a finger’s tap, is completed and does not open', async ({
+  device,
+  project,
+}) => {
   await addTasks(project, jobs(2));
   const app = await device(project);
+  await app.page.getByRole('tab', { name: 'Today' }).tap();
   await app.row('Job 0').hover({ position: { x: 20, y: 20 } });
   const { x, y } = await app.row('Job 0').boundingBox();
   await app.page.mouse.down();

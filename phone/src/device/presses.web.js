@@ -18,6 +18,14 @@ document.addEventListener('scroll', ({ timeStamp }) => (scrolledAt = timeStamp),
 const markFinger = (isFinger) => document.documentElement.toggleAttribute('data-finger', isFinger);
 document.addEventListener('keydown', () => markFinger(false), true);
 
+// After a tap, react-native-web ignores the mouse until the `mouseup` of the browser's replay.
+let wasReplayCancelled = false;
+document.addEventListener('pointerdown', ({ pointerType }) => {
+  if (wasReplayCancelled && pointerType === 'mouse')
+    document.dispatchEvent(new MouseEvent('mouseup'));
+  wasReplayCancelled = false;
+});
+
 function release() {
   clearTimeout(timer);
   held?.removeAttribute('data-held');
@@ -73,6 +81,7 @@ export const pressHandlers = (onPress, onLongPress) => ({
   onTouchEnd(event) {
     if (!isPlainTap(event)) return;
     event.preventDefault();
+    wasReplayCancelled = true;
     onPress({ nativeEvent: event.changedTouches[0] });
   },
   onContextMenu(event) {
