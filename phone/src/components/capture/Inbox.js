@@ -6,6 +6,7 @@ import { openTask } from '@/navigation/destination';
 import { useCan, useIsWhole, useRecord, useTable } from '@/sync/hooks';
 import { cardItems, VirtualList } from '../layout/VirtualList';
 import { MilestoneMenu } from '../tasks/fieldMenus';
+import { openStatus } from '../tasks/openStatus';
 import { useTaskActions } from '../tasks/taskActions';
 import { TaskSummary } from '../tasks/TaskSummary';
 import { CardRow } from '../ui/Card';
@@ -82,7 +83,7 @@ const COMPONENTS = { item: InboxRow };
 export function Inbox({ query }) {
   const isWhole = useIsWhole();
   const all = useTable('task')
-    .where('status', 'inbox')
+    .group(openStatus, 'inbox')
     .sort(ascending(...CREATION))
     .reverse();
   const found = all.filter(searchTasks(query));

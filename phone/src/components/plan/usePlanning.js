@@ -14,6 +14,7 @@ import { useCallback, useDeferredValue, useMemo } from 'react';
 import { useCalendar } from '@/device/clock';
 import { useTable } from '@/sync/hooks';
 import { roadmapOf } from '../roadmap/useRoadmap';
+import { openStatus } from '../tasks/openStatus';
 import { useDay } from '../today/useDay';
 
 const DAYS_COUNTED = 31;
@@ -22,7 +23,7 @@ const DAYS_COUNTED = 31;
 function useSuggestions(facts) {
   const [tasks, milestones, calendar] = [useTable('task'), useTable('milestone'), useCalendar()];
   const suggestNow = useCallback(() => {
-    const open = [...tasks.where('status', 'doing'), ...tasks.where('status', 'todo')];
+    const open = [...tasks.group(openStatus, 'doing'), ...tasks.group(openStatus, 'todo')];
     const roadmap = roadmapOf(milestones, tasks, calendar);
     return suggest({ ...facts, milestones: roadmap, tasks: open }, calendar.today);
   }, [facts, tasks, milestones, calendar]);
@@ -49,7 +50,7 @@ export function usePlanning() {
     facts,
     sections,
     inbox: tasks
-      .where('status', 'inbox')
+      .group(openStatus, 'inbox')
       .filter(isUndecided)
       .sort(ascending(...CREATION)),
     // One that was just planned leaves at once.

@@ -2,14 +2,13 @@ import { memo, useEffect, useRef } from 'react';
 import { ScrollView, StyleSheet } from 'react-native';
 import { useTable } from '@/sync/hooks';
 import { PAGE_PADDING } from '@/theme';
+import { openStatus } from '../tasks/openStatus';
 import { CountBadge } from '../ui/Badge';
 import { Chip } from '../ui/Chip';
 import { ChoiceMenu } from '../ui/menus';
 import { openSheet } from '../ui/sheet';
 import { useFilterChoices } from './useFilterChoices';
 import { useWorkView } from './useWorkView';
-
-const inInbox = (task) => task.status === 'inbox' || null;
 
 function FilterMenu({ filterKey, name }) {
   const [{ filters }, change] = useWorkView();
@@ -39,7 +38,7 @@ const FilterChip = memo(function FilterChip({ filterKey, name, text, selected })
 });
 
 const InboxChip = memo(function InboxChip({ isShown, onChange }) {
-  const count = useTable('task').groups(inInbox).get(true)?.size ?? 0;
+  const count = useTable('task').groups(openStatus).get('inbox')?.size ?? 0;
   return (
     <Chip
       text="Inbox"
