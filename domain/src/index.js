@@ -29,6 +29,7 @@ export * from './writes/applyWrite.js';
 export { isRecentlyDeleted, RESTORE_DAYS } from './writes/deletes.js';
 export { wasDeleted } from './writes/links.js';
 export * from './writes/merge.js';
+export * from './writes/queuedEvents.js';
 export { runAsync, runSync } from './writes/reads.js';
 export * from './writes/replay.js';
 export { newMembership } from './writes/teamRules.js';

@@ -38,6 +38,26 @@ test('with the server down, a reload opens Today with the queued work, which goe
   await expect(app.text(/Offline|waiting/)).toHaveCount(0);
 });
 
+test('a change whose answer is lost shows once in Activity and in its task’s history', async ({
+  device,
+  project,
+}) => {
+  await project.post('/tasks', { title: 'Once', dueDate: '2027-01-06' });
+  const app = await device(project);
+  await app.page.route('**/writes', (route) => route.abort());
+  const sent = app.page.waitForRequest('**/writes');
+  await app.tap(app.task('Once'));
+  await project.post('/writes', (await sent).postDataJSON());
+  await app.tab('Activity');
+  await expect(app.text('added “Once”')).toBeVisible();
+  const lines = app.text(/^Maya Chen .*“Once”/);
+  await expect(lines).toHaveText([/completed/, /added/]);
+  await app.tap(app.button(/added “Once”/));
+  await app.tap(/^History/);
+  await expect(app.text('added “Once”')).toBeVisible();
+  await expect(lines).toHaveText([/completed/, /added/]);
+});
+
 test('two tabs of one user neither lose nor double a write, and sign out together', async ({
   device,
   project,

@@ -9,6 +9,7 @@ import {
   newMembership,
   newRecord,
   notFound,
+  queuedEventId,
   Refusal,
   replayBatch,
   requirePermission,
@@ -171,7 +172,7 @@ export class FakeApi {
       );
       const { changes, event } = runSync(applyWrite(checked, context), scope);
       for (const { type, record } of changes) scope.save(type, record);
-      scope.log(event);
+      scope.log({ ...event, id: queuedEventId(write) });
       if (changes.some(({ type }) => type === 'project' || type === 'membership'))
         this.#updateListings(scope);
     });

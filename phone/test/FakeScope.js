@@ -29,7 +29,7 @@ export class FakeScope extends RecordView {
   }
 
   log(event) {
-    this.#events.unshift({ ...event, id: `event-${this.#advance()}`, projectId: this.id });
+    this.#events.unshift({ id: `event-${this.#advance()}`, ...event, projectId: this.id });
   }
 
   activity(subjectId) {

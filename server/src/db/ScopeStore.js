@@ -161,10 +161,10 @@ export class ScopeStore {
     }
   }
 
-  log({ subjectId = null, label = null, detail, ...event }) {
+  log({ id = randomUUID(), subjectId = null, label = null, detail, ...event }) {
     this.#events.push({
       ...event,
-      id: randomUUID(),
+      id,
       scopeId: this.id,
       changeNo: ++this.head,
       subjectId,

@@ -1,5 +1,6 @@
 import {
   foundsProject,
+  queuedEventId,
   RECORD_TYPES,
   replayBatch,
   unhandledWrites,
@@ -36,6 +37,7 @@ export async function submitBatch(context, scope, userId, batch) {
     const { device, results } = await replayBatch(known, batch, arrivedAt, (write, editedAt) =>
       performWrite(context, store, userId, parseWrite(write, store.kind), editedAt, {
         isQueued: true,
+        eventId: queuedEventId(write),
       }),
     );
     await storeDevice(store.trx, key, device);

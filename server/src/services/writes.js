@@ -20,7 +20,14 @@ import { inScope } from './transaction.js';
 import { calendarIn, withKnownZone } from './zones.js';
 
 /** Applies a parsed write made at `editedAt` (ms). A Refusal leaves the store's records as they were. */
-export async function performWrite(context, store, userId, write, editedAt, { isQueued } = {}) {
+export async function performWrite(
+  context,
+  store,
+  userId,
+  write,
+  editedAt,
+  { isQueued, eventId } = {},
+) {
   const at = new Date(editedAt).toISOString();
   const arrivedAt = context.nowIso();
   const zoned = withKnownZone(write, { isQueued });
@@ -49,7 +56,7 @@ export async function performWrite(context, store, userId, write, editedAt, { is
   const { record, changes, event } = await runAsync(rule, store);
   await noteLateWork(store, calendar.dayOf(at), changes);
   for (const change of changes) store.save(change.type, change.record);
-  store.log(event);
+  store.log({ ...event, id: eventId });
   return record;
 }
 

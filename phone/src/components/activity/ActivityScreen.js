@@ -1,8 +1,9 @@
 import {
   capitalized,
-  dayText,
   daysBetween,
+  dayText,
   fullDayText,
+  notYetLogged,
   RECORD_TYPES,
 } from '@startup-workspace/domain';
 import { useQuery } from '@tanstack/react-query';
@@ -79,7 +80,9 @@ export function ActivityScreen() {
   const { query, pending, fetched } = useActivity();
   const kept = useKeptPage(query.data?.pages[0]);
   const isOffline = useSyncStatus((status) => status.trouble !== null);
-  const events = [...pending, ...(fetched ?? kept ?? [])];
+  const logged = fetched ?? kept ?? [];
+  const waiting = notYetLogged(pending, logged);
+  const events = [...waiting, ...logged];
   const footer = query.isError ? (
     <EmptyState
       icon="cloud-off-outline"
@@ -91,7 +94,7 @@ export function ActivityScreen() {
   ) : null;
   return (
     <VirtualList
-      items={itemsOf(events, isOffline ? pending.length : 0, calendar)}
+      items={itemsOf(events, isOffline ? waiting.length : 0, calendar)}
       components={COMPONENTS}
       footer={footer}
       onEndReached={() => query.hasNextPage && !query.isFetching && query.fetchNextPage()}

@@ -1,4 +1,4 @@
-import { capitalized, dayText } from '@startup-workspace/domain';
+import { capitalized, dayText, notYetLogged } from '@startup-workspace/domain';
 import { useState } from 'react';
 import { View } from 'react-native';
 import { useCalendar } from '@/device/clock';
@@ -31,8 +31,8 @@ function KeptText({ detail }) {
 
 function Events({ taskId }) {
   const { today, dayOf } = useCalendar();
-  const { query, pending, fetched } = useActivity(taskId);
-  const events = [...pending, ...(fetched ?? [])];
+  const { query, pending, fetched = [] } = useActivity(taskId);
+  const events = [...notYetLogged(pending, fetched), ...fetched];
   return (
     <>
       {events.map((event, index) => (
