@@ -58,6 +58,20 @@ test('a change whose answer is lost shows once in Activity and in its task’s h
   await expect(lines).toHaveText([/completed/, /added/]);
 });
 
+test('Activity that was opened offline loads when the connection is back', async ({
+  device,
+  project,
+}) => {
+  await project.post('/tasks', { title: 'Earlier', dueDate: '2027-01-06' });
+  const app = await device(project);
+  await expect(app.task('Earlier')).toBeVisible();
+  await app.goOffline();
+  await app.tab('Activity');
+  await expect(app.heading('Earlier activity needs a connection')).toBeVisible();
+  await app.goOnline();
+  await expect(app.text('added “Earlier”')).toBeVisible();
+});
+
 test('two tabs of one user neither lose nor double a write, and sign out together', async ({
   device,
   project,

@@ -55,6 +55,17 @@ export function startSyncing(engine, queryClient, { delayOf = retryDelay, onConn
 
   const sendAll = async () => (await engine.scopesWithQueue()).forEach(send);
 
+  async function catchUp() {
+    await sendAll();
+    onConnected?.().catch(() => {});
+    // What a screen asks for by itself, such as Activity or a picture.
+    queryClient.refetchQueries({
+      type: 'active',
+      fetchStatus: 'idle',
+      predicate: ({ state }) => state.error instanceof Unreachable,
+    });
+  }
+
   function watch(scope, isLive) {
     let isConnected = false;
     const observer = new QueryObserver(queryClient, {
@@ -68,8 +79,7 @@ export function startSyncing(engine, queryClient, { delayOf = retryDelay, onConn
         if (wait === 0 && !isAskedToWait(scope)) await scope.push().catch(() => {});
         isConnected = await noting(() => scope.pull({ wait, signal }));
         if (scope === engine.account) await engine.clearLostProjects();
-        if (wait === 0) await sendAll();
-        if (wait === 0) onConnected?.().catch(() => {});
+        if (wait === 0) await catchUp();
         return true;
       },
       retry: () => !engine.isClosed,
