@@ -41,18 +41,20 @@ export const folded = (text) =>
 
 const PLAIN_LETTERS = { ø: 'o', ł: 'l', đ: 'd', ß: 'ss', æ: 'ae', œ: 'oe', ı: 'i', '’': "'" };
 
-/** Makes `search(query)`, a test for records that hold every word of the query in `textOf(record)`. */
+/**
+ * Makes `search(query)`, a test for records that hold every word of the query in `textOf(record)`.
+ * `search.prepare(record)` does the slow part ahead of the first query.
+ */
 export function searcher(textOf) {
   // A changed record is a new object, so its folded text can be kept for as long as the object lives.
   const texts = new WeakMap();
-  function foldedText(record) {
-    if (!texts.has(record)) texts.set(record, folded(textOf(record)));
-    return texts.get(record);
-  }
-  return (query) => {
+  const prepare = (record) =>
+    texts.get(record) ?? texts.set(record, folded(textOf(record))).get(record);
+  function search(query) {
     const words = folded(query).split(/\s+/).filter(Boolean);
-    return (record) => words.every((word) => foldedText(record).includes(word));
-  };
+    return (record) => words.every((word) => prepare(record).includes(word));
+  }
+  return Object.assign(search, { prepare });
 }
 
 export const searchTasks = searcher((task) => `${task.title}\n${task.notes ?? ''}`);

@@ -1,12 +1,13 @@
 import { router } from 'expo-router';
 import { memo } from 'react';
 import { StyleSheet } from 'react-native';
-import { useCan } from '@/sync/hooks';
+import { useCan, useProjectScope } from '@/sync/hooks';
 import { IconButton } from '../ui/IconButton';
 import { openMenu } from '../ui/menus';
 import { Fill, Row } from '../ui/Row';
 import { SearchField } from '../ui/SearchField';
 import { startTask } from './GroupHeader';
+import { prepareSearch } from './prepareSearch';
 
 /** Work's search field, with the ways to Progress and to its menu. With `takesFocus` the keyboard goes on from the menu. */
 export const SearchRow = memo(function SearchRow({
@@ -17,6 +18,7 @@ export const SearchRow = memo(function SearchRow({
   onChange,
   onSelect,
 }) {
+  const { view } = useProjectScope();
   const canEdit = useCan('work.edit');
   const other = groupBy === 'milestone' ? 'deadline' : 'milestone';
   function startSelecting() {
@@ -43,7 +45,12 @@ export const SearchRow = memo(function SearchRow({
   return (
     <Row gap={0} style={styles.row}>
       <Fill>
-        <SearchField label="Search tasks" value={query} onChangeText={onQuery} />
+        <SearchField
+          label="Search tasks"
+          value={query}
+          onChangeText={onQuery}
+          onFocus={() => prepareSearch(view.table('task').all())}
+        />
       </Fill>
       <IconButton
         icon="chart-bar"
