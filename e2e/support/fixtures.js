@@ -91,3 +91,9 @@ export async function addTasks(client, tasks) {
 /** Waits until a field of the records at `path` has these values on the server. */
 export const expectOnServer = (client, path, field, values) =>
   expect.poll(async () => (await client.list(path)).map((record) => record[field])).toEqual(values);
+
+export async function inWork(device, project) {
+  const app = await device(project);
+  await app.tab('Work');
+  return app;
+}

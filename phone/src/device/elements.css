@@ -48,6 +48,23 @@
   overflow: clip;
 }
 
+/* RowWindow holds the user's place by itself. */
+.list {
+  flex: 1;
+  overflow: hidden auto;
+  overflow-anchor: none;
+  contain: strict;
+  will-change: scroll-position;
+}
+
+.list > .box {
+  margin-inline: auto;
+}
+
+.list-row {
+  display: flow-root;
+}
+
 .press:enabled {
   cursor: pointer;
   touch-action: manipulation;

@@ -1,7 +1,6 @@
 // Bare DOM elements. react-native-web's View, Text and Pressable each set up gestures, measuring and
 // hover state, which adds up in a list. These take a style, a role and `aria-` props.
 // `onLayout`, gestures and children that are placed absolutely need a View.
-import { useEffect, useEffectEvent } from 'react';
 import { StyleSheet } from 'react-native';
 import { themedStyles } from '@/theme';
 import './elements.css';
@@ -10,17 +9,6 @@ import { pressHandlers } from './presses.web';
 export function Box({ style, accessible: _accessible, ...props }) {
   const [classes, inline] = StyleSheet(style);
   return <div className={`box ${classes}`} style={inline} {...props} />;
-}
-
-/** What FlashList places a row with. Its style is a plain object that CSS reads as it is. */
-export function ListCell({ ref, onLayout, ...props }) {
-  const resized = useEffectEvent((layout) => onLayout({ nativeEvent: { layout } }));
-  useEffect(() => {
-    const observer = new ResizeObserver(([{ contentRect }]) => resized(contentRect));
-    observer.observe(ref.current);
-    return () => observer.disconnect();
-  }, [ref]);
-  return <div ref={ref} className="box" {...props} />;
 }
 
 export function Words({

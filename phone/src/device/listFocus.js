@@ -1,2 +1,2 @@
-/** A phone's screen reader follows the layout, so a list needs no help. */
-export const keepFocusInOrder = undefined;
+/** A phone's screen reader moves on by itself when a row leaves, so a list needs no help. */
+export const keepFocusInList = undefined;

@@ -65,6 +65,8 @@ export const radius = { card: 8, search: 10, tile: 12, chip: 18, sheet: 22 };
 
 export const PAGE_PADDING = 16;
 export const TOUCH_SIZE = 44;
+/** The least height of a task's row. */
+export const ROW_HEIGHT = 60;
 export const COLUMN_WIDTH = 680;
 /** Room under a list, so that the Capture button and a message never hide its last row. */
 export const LIST_END_SPACE = 132;

@@ -1,7 +1,7 @@
 import { useScrollToTop } from 'expo-router';
 import { useDeferredValue, useImperativeHandle, useRef, useState } from 'react';
 import { RefreshControl, ScrollView, View } from 'react-native';
-import { keepFocusInOrder } from '@/device/listFocus';
+import { keepFocusInList } from '@/device/listFocus';
 import { drawItem, FIRST_SCREEN_ITEMS, listStyles, usePullToSync } from './listParts';
 
 /**
@@ -23,7 +23,7 @@ export function ShortList({ items, components, header, listRef }) {
   const rows = items.slice(0, drawnCount).map((item) => drawItem(item, components, item.key));
   const marker = <View key="marker" onLayout={scrollToMarker} />;
   return (
-    <View ref={keepFocusInOrder} role="main" style={listStyles.fill}>
+    <View ref={keepFocusInList} role="main" style={listStyles.fill}>
       <ScrollView
         ref={scroller}
         refreshControl={<RefreshControl {...pullToSync} />}

@@ -2,6 +2,7 @@ import { StyleSheet } from 'react-native';
 import { useCalendar } from '@/device/clock';
 import { openTask } from '@/navigation/destination';
 import { useProjectValue, useUserId } from '@/sync/hooks';
+import { ROW_HEIGHT } from '@/theme';
 import { Text } from '../ui/Text';
 import { Touchable } from '../ui/Touchable';
 import { STATUS_TITLES } from './labels';
@@ -79,7 +80,7 @@ const styles = StyleSheet.create({
   summary: {
     flex: 1,
     minWidth: 0,
-    minHeight: 60,
+    minHeight: ROW_HEIGHT,
     paddingVertical: 9,
     justifyContent: 'center',
     gap: 1,
