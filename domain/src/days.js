@@ -2,7 +2,7 @@
 // A calendar, `{ today, dayOf(instant) }`, tells a rule which zone's days to count in.
 import { addDays as addDaysToDate } from 'date-fns/addDays';
 import { addMonths } from 'date-fns/addMonths';
-import { differenceInCalendarDays } from 'date-fns/differenceInCalendarDays';
+import { millisecondsInDay } from 'date-fns/constants';
 import { getDaysInMonth } from 'date-fns/getDaysInMonth';
 import { isValid } from 'date-fns/isValid';
 import { parseISO } from 'date-fns/parseISO';
@@ -35,7 +35,8 @@ export const isRealDay = (day) => isValid(parseISO(day));
 
 export const addDays = (day, count) => localDayOf(addDaysToDate(dateOfDay(day), count));
 
-export const daysBetween = (from, to) => differenceInCalendarDays(dateOfDay(to), dateOfDay(from));
+// A bare day is parsed as UTC, where all days are equally long.
+export const daysBetween = (from, to) => (Date.parse(to) - Date.parse(from)) / millisecondsInDay;
 
 export const weekdayOf = (day) => WEEKDAYS[dateOfDay(day).getDay()];
 
