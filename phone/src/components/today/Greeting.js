@@ -35,7 +35,8 @@ export function Greeting({ sections, onShowDone }) {
   const line = [
     fullDayText(today, today),
     total > 0 && `${done} of ${total} done`,
-    minutes > 0 && `${durationText(minutes)} left`,
+    // The line may wrap, but not inside the time.
+    minutes > 0 && `${durationText(minutes)} left`.replace(/ /g, '\u00a0'),
   ];
   const Words = done > 0 ? Touchable : View;
   return (
