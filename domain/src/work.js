@@ -48,13 +48,13 @@ const PLAIN_LETTERS = { ø: 'o', ł: 'l', đ: 'd', ß: 'ss', æ: 'ae', œ: 'oe',
 export function searcher(textOf) {
   // A changed record is a new object, so its folded text can be kept for as long as the object lives.
   const texts = new WeakMap();
-  const prepare = (record) =>
+  const foldedText = (record) =>
     texts.get(record) ?? texts.set(record, folded(textOf(record))).get(record);
   function search(query) {
     const words = folded(query).split(/\s+/).filter(Boolean);
-    return (record) => words.every((word) => prepare(record).includes(word));
+    return (record) => words.every((word) => foldedText(record).includes(word));
   }
-  return Object.assign(search, { prepare });
+  return Object.assign(search, { prepare: foldedText });
 }
 
 export const searchTasks = searcher((task) => `${task.title}\n${task.notes ?? ''}`);

@@ -1,5 +1,5 @@
 // Keyboards, double taps and the browser's own buttons.
-import { addTasks, expect, expectOnServer, test } from '../support/fixtures.js';
+import { addTasks, expect, expectOnServer, inWork, test } from '../support/fixtures.js';
 
 const jobs = (count) =>
   Array.from({ length: count }, (_, i) => ({ title: `Job ${i}`, dueDate: '2027-01-06' }));
@@ -37,8 +37,7 @@ test('the focus returns from a task or a sheet to the button that opened it', as
   project,
 }) => {
   await addTasks(project, jobs(2));
-  const app = await device(project);
-  await app.tab('Work');
+  const app = await inWork(device, project);
   await app.row('Job 1').press('Enter');
   await app.button('Back').press('Enter');
   await expect(app.row('Job 1')).toBeFocused();
@@ -50,8 +49,7 @@ test('the focus returns from a task or a sheet to the button that opened it', as
 
 test('the keyboard goes on from Work’s menu after a selection', async ({ device, project }) => {
   await addTasks(project, jobs(2));
-  const app = await device(project);
-  await app.tab('Work');
+  const app = await inWork(device, project);
   for (const end of ['Stop selecting', 'Complete']) {
     for (const name of ['More', 'Select tasks', 'Select all', end])
       await app.button(name).press('Enter');
@@ -112,8 +110,7 @@ test('holding a task in Work starts a selection, with a finger or a mouse', asyn
   project,
 }) => {
   await addTasks(project, jobs(2));
-  const app = await device(project);
-  await app.tab('Work');
+  const app = await inWork(device, project);
   const selecting = () => expect(app.text('1 selected')).toBeVisible();
   await app.drag(app.row('Job 0'), { hold: selecting });
   await app.row('Job 1').tap();

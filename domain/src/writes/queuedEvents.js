@@ -10,6 +10,7 @@ const keyOf = ({ actorId, targetId }, time) => `${actorId}/${targetId}/${time}`;
 
 /** Those of a queue's events that are not among the server's `logged` ones. */
 export function notYetLogged(queued, logged) {
+  if (queued.length === 0) return queued;
   const keys = new Set(logged.map((event) => keyOf(event, timeIn(event.id))));
   return queued.filter((event) => !keys.has(keyOf(event, Date.parse(event.at))));
 }

@@ -98,7 +98,6 @@ export function ActivityScreen() {
       components={COMPONENTS}
       footer={footer}
       onEndReached={() => query.hasNextPage && !query.isFetching && query.fetchNextPage()}
-      onEndReachedThreshold={2}
     />
   );
 }

@@ -49,7 +49,7 @@ export const SearchRow = memo(function SearchRow({
           label="Search tasks"
           value={query}
           onChangeText={onQuery}
-          onFocus={() => prepareSearch(view.table('task').all())}
+          onFocus={() => prepareSearch(view.table('task'))}
         />
       </Fill>
       <IconButton

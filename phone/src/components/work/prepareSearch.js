@@ -3,12 +3,17 @@ import { openStatus } from '../tasks/openStatus';
 
 const TASKS_AT_ONCE = 500;
 
-/** Readies the unfinished ones of `tasks` in spare moments, so that the first keystroke is as quick as the rest. */
-export function prepareSearch(tasks, from = 0) {
-  if (from >= tasks.length) return;
+function prepareFrom(tasks, start) {
+  if (start >= tasks.length) return;
   requestIdleCallback(() => {
-    const next = from + TASKS_AT_ONCE;
-    tasks.slice(from, next).filter(openStatus).forEach(searchTasks.prepare);
-    prepareSearch(tasks, next);
+    const next = start + TASKS_AT_ONCE;
+    tasks.slice(start, next).forEach(searchTasks.prepare);
+    prepareFrom(tasks, next);
   });
+}
+
+/** Readies a table's unfinished tasks in spare moments, which spares the first keystroke that work. */
+export function prepareSearch(table) {
+  const unfinished = [...table.groups(openStatus).values()].flatMap((group) => [...group.values()]);
+  prepareFrom(unfinished, 0);
 }
