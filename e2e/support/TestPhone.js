@@ -7,6 +7,7 @@ import { createSyncApi } from '../../phone/src/api/syncApi.js';
 import { createLocks } from '../../phone/src/device/processLocks.js';
 import { SyncEngine } from '../../phone/src/sync/SyncEngine.js';
 import { adapterOver } from '../../phone/test/adapters.js';
+import { memoryStorage } from '../../phone/test/memoryStorage.js';
 import { PASSWORD } from '../../server/test/support/apiClient.js';
 
 /** Sends a request of `adapterOver` to the real server. */
@@ -100,27 +101,11 @@ export class TestPhone {
 
   #storage() {
     let isKilled = false;
-    const step = () => {
+    return memoryStorage(this.disk, (step) => {
       isKilled ||= (this.callsUntilKill -= 1) < 0;
       if (isKilled) throw new Error('Killed');
-    };
-    // Entry by entry, as on iOS, so that a kill can leave half of a write.
-    const each = (change) => async (items) => {
-      for (const item of items) {
-        step();
-        change(item);
-      }
-    };
-    return {
-      getMany: async (keys) => step() ?? keys.map((key) => this.disk.get(key)),
-      keys: async (prefix) =>
-        step() ?? [...this.disk.keys()].filter((key) => key.startsWith(prefix)),
-      removeMany: each((key) => this.disk.delete(key)),
-      setMany: each(([key, value]) => {
-        if (this.isDiskFull) throw new Error('Disk full');
-        this.disk.set(key, value);
-      }),
-    };
+      if (step === 'set' && this.isDiskFull) throw new Error('Disk full');
+    });
   }
 
   /** Another engine on the same storage and locks, as a second browser tab has. */

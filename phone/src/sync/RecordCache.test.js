@@ -1,6 +1,7 @@
 import assert from 'node:assert/strict';
 import { randomUUID } from 'node:crypto';
 import { test } from 'node:test';
+import { memoryStorage } from '../../test/memoryStorage.js';
 import { RecordCache } from './RecordCache.js';
 import { Replica } from './Replica.js';
 import { shelfOf } from './shelf.js';
@@ -11,17 +12,8 @@ const ANDROID_ROW_BYTES = 2_000_000;
 function newDisk() {
   const rows = new Map();
   const disk = { rows, written: 0 };
-  disk.shelf = shelfOf({
-    getMany: async (keys) => keys.map((key) => rows.get(key)),
-    removeMany: async (keys) => keys.forEach((key) => rows.delete(key)),
-    keys: async (prefix) => [...rows.keys()].filter((key) => key.startsWith(prefix)),
-    async setMany(entries) {
-      for (const [key, text] of entries) {
-        rows.set(key, text);
-        disk.written += text.length;
-      }
-    },
-  });
+  const count = (step, entry) => step === 'set' && (disk.written += entry[1].length);
+  disk.shelf = shelfOf(memoryStorage(rows, count));
   return disk;
 }
 
