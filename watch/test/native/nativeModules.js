@@ -1,7 +1,10 @@
-// Stand-ins for what only a watch has.
+// Stand-ins for the watch's native modules. The libraries' own JavaScript runs over them.
 import { fakeWearLink } from '../../../link/test/fakeWearLink';
+import { Storage } from '../../../phone/test/native/standIns/Storage';
 
-const mockModules = { WearLink: fakeWearLink(), Dictation: { ask: jest.fn() } };
+export const link = fakeWearLink();
+
+const mockModules = { WearLink: link.native, Dictation: { ask: jest.fn() } };
 
 jest.mock('expo', () => ({
   ...jest.requireActual('expo'),
@@ -9,6 +12,8 @@ jest.mock('expo', () => ({
     mockModules[name] ?? jest.requireActual('expo').requireNativeModule(name),
 }));
 jest.mock('expo-crypto', () => ({ randomUUID: require('node:crypto').randomUUID }));
-jest.mock('@react-native-async-storage/async-storage', () =>
-  require('@react-native-async-storage/async-storage/jest/async-storage-mock'),
-);
+
+new Storage().install({
+  soon: (work) => Promise.resolve().then(work),
+  turboModule: (name, members) => (require('react-native').NativeModules[name] = members),
+});

@@ -4,12 +4,12 @@ import { act, configure, fireEvent, render, screen } from '@testing-library/reac
 import { requireNativeModule } from 'expo';
 import { Linking } from 'react-native';
 import { App } from '../../src/App';
+import { link } from './nativeModules';
 
 // Generous, since it only bounds a failure.
 configure({ asyncUtilTimeout: 60_000 });
 jest.useFakeTimers();
 
-const link = requireNativeModule('WearLink');
 const tell = (...message) => act(async () => link.receiveKept(...message));
 async function press(name) {
   const button = await screen.findByRole('button', { name });
