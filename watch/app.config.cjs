@@ -35,6 +35,7 @@ module.exports = {
       { android: { minSdkVersion: 30, buildArchs: ['armeabi-v7a', 'arm64-v8a'] } },
     ],
     './plugins/withWearOs.cjs',
+    '../phone/plugins/withReleaseKey.cjs',
   ],
   experiments: { baseUrl: '/watch' },
 };

@@ -27,6 +27,18 @@ let copies;
 
 const run = async ([command, args], cwd) =>
   (await promisify(execFile)(command, args, { cwd, env: { ...process.env, ...EXPO_ENV } })).stdout;
+const linkedOn = (platform, app) =>
+  run(
+    tool(
+      'expo-modules-autolinking/bin/expo-modules-autolinking.js',
+      'resolve',
+      '--platform',
+      platform,
+      '--json',
+    ),
+    inRoot(app),
+  );
+const inIosApp = (file) => read(path.join(copies, 'phone/ios/StartupWorkspace', file));
 const generated = (app, file) => path.join(copies, app, 'android', file);
 const read = (file) => readFileSync(file, 'utf8');
 const attribute = (element, name) => element.$[`android:${name}`];
@@ -63,7 +75,7 @@ before(async () => {
 });
 after(() => rmSync(copies, { recursive: true }));
 
-test('the two apps share a package name and a signing key, under different version codes', () => {
+test('the two apps share a package name and a debug key, under different version codes', () => {
   const [phone, watch] = ['phone', 'watch'].map((app) => ({
     id: /applicationId '(.+)'/.exec(read(generated(app, 'app/build.gradle')))[1],
     versionCode: /versionCode (\d+)/.exec(read(generated(app, 'app/build.gradle')))[1],
@@ -71,6 +83,14 @@ test('the two apps share a package name and a signing key, under different versi
   }));
   assert.deepEqual([watch.id, watch.key], [phone.id, phone.key]);
   assert.notEqual(watch.versionCode, phone.versionCode);
+});
+
+test('both apps sign a release with the user’s key, in place of the template’s', () => {
+  for (const app of ['phone', 'watch']) {
+    const script = read(generated(app, 'app/build.gradle'));
+    const ownKey = script.indexOf(read(inRoot('phone/plugins/releaseKey.gradle')));
+    assert.ok(ownKey > script.lastIndexOf('signingConfigs.debug'), app);
+  }
 });
 
 test('the watch’s manifest declares a watch that needs its phone, and asks for little', async () => {
@@ -134,7 +154,7 @@ test('the Android app has its icons, and the theme’s colours from its splash s
 
 test('the iOS app explains its three permissions, allows plain HTTP only nearby, and has no push', () => {
   const [info, entitlements] = ['Info.plist', 'StartupWorkspace.entitlements'].map((file) =>
-    plist.parse(read(path.join(copies, 'phone/ios/StartupWorkspace', file))),
+    plist.parse(inIosApp(file)),
   );
   const reasons = Object.entries(info).filter(([key]) => key.endsWith('UsageDescription'));
   assert.deepEqual(
@@ -146,16 +166,41 @@ test('the iOS app explains its three permissions, allows plain HTTP only nearby,
   assert.deepEqual(Object.keys(entitlements), []);
 });
 
-test('both apps link the Data Layer, and only the watch its tiles; the watch has no web view or dev client', async () => {
-  const resolve = tool(
-    'expo-modules-autolinking/bin/expo-modules-autolinking.js',
-    'resolve',
-    '--platform',
-    'android',
-    '--json',
+test('the iOS app has a scene, and may turn sideways', () => {
+  const info = plist.parse(inIosApp('Info.plist'));
+  const [scene] =
+    info.UIApplicationSceneManifest.UISceneConfigurations.UIWindowSceneSessionRoleApplication;
+  assert.equal(scene.UISceneDelegateClassName, 'EXExpoAppSceneDelegate');
+  assert.doesNotMatch(inIosApp('AppDelegate.swift'), /startReactNative/);
+  assert.ok(info.UISupportedInterfaceOrientations.includes('UIInterfaceOrientationLandscapeLeft'));
+});
+
+test('the quick action becomes the capture link before either platform’s library sees it', () => {
+  const library = kotlinOf(inRoot('node_modules/expo-quick-actions/android'));
+  const [, action] = /UNIQ_ACTION_ID = (".+")/.exec(library);
+  const link = '"startupworkspace://capture"';
+  assert.match(
+    kotlinOf(generated('phone', 'app')),
+    new RegExp(`fun onCreate.+${action}.+${link}.+super.onCreate\\(null`, 's'),
   );
+  assert.match(
+    inIosApp('AppDelegate.swift'),
+    new RegExp(`class AppDelegate.+performActionFor.+${link}.+class ReactNativeDelegate`, 's'),
+  );
+});
+
+test('ML Kit is linked only on Android, and Vision’s reader only on iOS', async () => {
+  const [android, ios] = await Promise.all(
+    ['android', 'apple'].map((platform) => linkedOn(platform, 'phone')),
+  );
+  const readersIn = (linked) => [/mlkit/i, /expo-text-extractor/].map((name) => name.test(linked));
+  assert.deepEqual(readersIn(android), [true, false]);
+  assert.deepEqual(readersIn(ios), [false, true]);
+});
+
+test('both apps link the Data Layer, and only the watch its tiles; the watch has no web view or dev client', async () => {
   const [phone, watch] = await Promise.all(
-    ['phone', 'watch'].map((app) => run(resolve, inRoot(app))),
+    ['phone', 'watch'].map((app) => linkedOn('android', app)),
   );
   for (const linked of [phone, watch])
     assert.match(linked, /app\.startupworkspace\.link\.WearLinkModule/);

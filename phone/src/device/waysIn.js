@@ -10,16 +10,14 @@ const CAPTURE = {
   icon: Platform.OS === 'ios' ? 'compose' : undefined,
 };
 
-// The library keeps answering the action that launched the app, so it is taken only once.
-let launchAction = QuickActions.initial;
-
-/** Offers the quick action while a project is open. Answers a function that stops listening. */
+/**
+ * Offers the quick action while a project is open. Answers a function that stops listening. It comes
+ * as an event only to a running Android activity, and otherwise as a link: see withQuickActionLink.cjs.
+ */
 export function listenForQuickAction() {
-  const open = (action) => action?.id === CAPTURE.id && router.navigate('/capture');
-  QuickActions.setItems([CAPTURE]);
-  open(launchAction);
-  launchAction = undefined;
-  const subscription = QuickActions.addListener(open);
+  // Android refuses while the app has no activity.
+  QuickActions.setItems([CAPTURE]).catch(() => {});
+  const subscription = QuickActions.addListener(() => router.navigate('/capture'));
   return () => subscription.remove();
 }
 
