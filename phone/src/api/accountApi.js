@@ -1,8 +1,8 @@
-const LONG_TIMEOUT_MS = 300_000;
-
-/** Answers the archive's bytes. */
-export const exportAccount = (client) =>
-  client.request({ url: '/account/export', responseType: 'arraybuffer', timeout: LONG_TIMEOUT_MS });
+export const ACCOUNT_EXPORT = {
+  path: '/account/export',
+  name: 'startup-workspace.zip',
+  mimeType: 'application/zip',
+};
 
 export const listSoleOwnerProjects = (client) => client.request({ url: '/account/deletion' });
 

@@ -4,6 +4,8 @@ import { apiErrorOf, Unreachable } from './errors.js';
 
 export const REQUEST_TIMEOUT_MS = 20_000;
 
+const bearer = (token) => ({ Authorization: `Bearer ${token}` });
+
 const isSignedOut = (error) => error instanceof Refusal && error.code === 'signed_out';
 
 /**
@@ -66,13 +68,12 @@ export function createUserClient({ userId, accessToken: firstToken, onSignedOut,
   /** `config` is an axios config, or a function that makes one just before each attempt. */
   async function request(config) {
     function attempt(token) {
-      const headers = { Authorization: `Bearer ${token}` };
       if (closing.signal.aborted) throw signedOut();
       const made = typeof config === 'function' ? config() : config;
       return http.request({
         ...made,
         signal: made.signal ?? closing.signal,
-        headers: { ...made.headers, ...headers },
+        headers: { ...made.headers, ...bearer(token) },
       });
     }
     if (closing.signal.aborted) throw signedOut();
@@ -85,5 +86,18 @@ export function createUserClient({ userId, accessToken: firstToken, onSignedOut,
     }
   }
 
-  return { request, close: () => closing.abort() };
+  /**
+   * The `url`, `headers` and `signal` for a download that the system makes, whose failures have no
+   * details. A small request goes first: it renews the token, and tells if the server is out of reach.
+   */
+  async function prepareDownload(path) {
+    await request({ url: '/account' });
+    return {
+      url: http.getUri({ url: path }),
+      headers: bearer(accessToken),
+      signal: closing.signal,
+    };
+  }
+
+  return { request, prepareDownload, close: () => closing.abort() };
 }

@@ -11,10 +11,8 @@ export const importTasks = (client, projectId, bytes, { onUploadProgress, ...par
     onUploadProgress,
   });
 
-/** Answers the file's bytes. */
-export const exportTasks = (client, projectId) =>
-  client.request({
-    url: `/projects/${projectId}/tasks.csv`,
-    responseType: 'arraybuffer',
-    timeout: LONG_TIMEOUT_MS,
-  });
+export const taskExportOf = (projectId) => ({
+  path: `/projects/${projectId}/tasks.csv`,
+  name: 'tasks.csv',
+  mimeType: 'text/csv',
+});

@@ -7,10 +7,9 @@ const OUTGOING = 'Outgoing';
 // Where the camera, the pickers and the compressor leave their copies.
 const LOOSE_FOLDERS = [OUTGOING, 'Camera', 'DocumentPicker', 'ImagePicker', 'ImageManipulator'];
 
-function outgoingFile(name, bytes) {
+function outgoingFile(name) {
   const file = new File(Paths.cache, OUTGOING, name);
   file.create({ intermediates: true, overwrite: true });
-  file.write(bytes);
   return file;
 }
 
@@ -31,13 +30,25 @@ export async function pickFile() {
   return { name, size, read: () => new File(uri).arrayBuffer() };
 }
 
-/** Hands a file to the share sheet, from where it can be saved or sent. */
-export async function saveFile(name, mimeType, bytes) {
-  await shareAsync(outgoingFile(name, new Uint8Array(bytes)).uri, { mimeType });
+/** Streams the API's `path` to a file, and hands that to the share sheet, from where it can be saved or sent. */
+export async function saveDownload(client, { path, name, mimeType }) {
+  const { url, ...request } = await client.prepareDownload(path);
+  const file = outgoingFile(name);
+  try {
+    await File.downloadFileAsync(url, file, { ...request, idempotent: true });
+  } catch (cause) {
+    if (file.exists) file.delete();
+    throw new Error(
+      'The download didn’t finish. Check your connection and free space, or try again later.',
+      { cause },
+    );
+  }
+  await shareAsync(file.uri, { mimeType });
 }
 
 /** A base64 JPEG as a part of a form. A phone uploads from a file. */
 export function jpegPart(base64) {
-  const { uri } = outgoingFile('upload.jpg', toByteArray(base64));
-  return { uri, name: 'picture.jpg', type: 'image/jpeg' };
+  const file = outgoingFile('upload.jpg');
+  file.write(toByteArray(base64));
+  return { uri: file.uri, name: 'picture.jpg', type: 'image/jpeg' };
 }

@@ -1,6 +1,7 @@
 import { toByteArray } from 'base64-js';
 import { getDocumentAsync } from 'expo-document-picker';
 
+const DOWNLOAD_TIMEOUT_MS = 300_000;
 const DOWNLOAD_START_MS = 10_000;
 
 export async function pickFile() {
@@ -13,7 +14,12 @@ export async function pickFile() {
   return { name, size, read: () => file.arrayBuffer() };
 }
 
-export async function saveFile(name, mimeType, bytes) {
+export async function saveDownload(client, { path, name, mimeType }) {
+  const bytes = await client.request({
+    url: path,
+    responseType: 'arraybuffer',
+    timeout: DOWNLOAD_TIMEOUT_MS,
+  });
   const href = URL.createObjectURL(new Blob([bytes], { type: mimeType }));
   Object.assign(document.createElement('a'), { href, download: name }).click();
   setTimeout(() => URL.revokeObjectURL(href), DOWNLOAD_START_MS);

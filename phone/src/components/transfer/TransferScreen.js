@@ -2,8 +2,8 @@ import { countOf } from '@startup-workspace/domain';
 import { router } from 'expo-router';
 import { useState } from 'react';
 import { Unreachable } from '@/api/errors';
-import { exportTasks } from '@/api/taskFilesApi';
-import { saveFile } from '@/device/files';
+import { taskExportOf } from '@/api/taskFilesApi';
+import { saveDownload } from '@/device/files';
 import { useActive, useCan, useProjectScope } from '@/sync/hooks';
 import { reporting } from '@/sync/perform';
 import { Header } from '../layout/Header';
@@ -23,7 +23,7 @@ function ExportCard() {
   const [isBusy, setIsBusy] = useState(false);
   async function save() {
     await scope.push();
-    await saveFile('tasks.csv', 'text/csv', await exportTasks(client, scope.id));
+    await saveDownload(client, taskExportOf(scope.id));
   }
   function start() {
     setIsBusy(true);
@@ -100,7 +100,9 @@ export function TransferScreen() {
             />
           )}
           {error && <Failure error={error} onDateOrder={setDateOrder} onRetry={retry} />}
-          {report && <Notice kind={isDone ? 'success' : 'info'} text={summaryOf(report, isDone)} />}
+          {report && (
+            <Notice isNews kind={isDone ? 'success' : 'info'} text={summaryOf(report, isDone)} />
+          )}
           {!isWorking && (
             <Button mode={file ? 'text' : 'contained'} onPress={() => reporting(choose())}>
               {file ? 'Choose another file' : 'Choose a file'}
