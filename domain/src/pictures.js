@@ -1,6 +1,8 @@
 import { RECORD_TYPES } from './recordTypes.js';
 import { Refusal } from './refusal.js';
 
+export const bytesIn = (base64) => (base64.length * 3) / 4;
+
 /** The media keys that a record, or a write's fields, name. A slide that is still uploading has none. */
 export const pictureKeysOf = (type, fields) =>
   [fields?.[RECORD_TYPES[type].pictures] ?? []].flat().filter(Boolean);

@@ -5,6 +5,7 @@ import { loadIcons } from './components/ui/Icon';
 import { queueToast } from './components/ui/toast';
 import { watchClock } from './device/clock';
 import { canRunHere, prepareHost } from './device/host';
+import { watchReducedMotion } from './device/motion';
 import { watchNetwork } from './device/network';
 import { watchForUpdates } from './device/updates';
 
@@ -15,6 +16,7 @@ if (canRunHere) {
   prepareHost();
   watchClock();
   watchNetwork();
+  watchReducedMotion();
   watchForUpdates((onPress) =>
     queueToast('A new version is ready.', [{ text: 'Reload', onPress }]),
   );

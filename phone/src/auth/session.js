@@ -12,8 +12,9 @@ import { storage } from '../device/storage';
 import { vault } from '../device/vault';
 import { FollowUpReminders } from '../reminders/FollowUpReminders';
 import { setMorningReminder } from '../reminders/morningReminder';
-import { pushScheduler } from '../reminders/pushScheduler';
+import { pushSchedulerFor } from '../reminders/pushScheduler';
 import { loadSchemas } from '../sync/loadSchemas';
+import { PictureCache } from '../sync/PictureCache';
 import { pictureTransportOf } from '../sync/pictureTransport';
 import { PictureUploads } from '../sync/PictureUploads';
 import { startSyncing } from '../sync/scheduler';
@@ -30,7 +31,7 @@ const SESSION_CHANGED = 'session';
 export const queryClient = new QueryClient();
 
 /**
- * `active` is `{ engine, client, syncing, preferences, reminders, pictures }` while someone is signed in. `notice` says
+ * `active` holds the sync engine and what works beside it, while someone is signed in. `notice` says
  * why the user is looking at the sign-in screen or the project picker, when they did not ask to.
  */
 export const useSession = create(() => ({
@@ -54,10 +55,11 @@ function deactivate() {
   queryClient.clear();
 }
 
-function leaveProject({ preferences, syncing }, projectId, name) {
+function leaveProject({ preferences, syncing, pictureCache }, projectId, name) {
   if (preferences.store.getState().projectId !== projectId) return;
   preferences.set({ projectId: null });
   syncing.follow(null);
+  pictureCache.follow(null);
   useSession.setState({ notice: `You no longer have access to ${name ?? 'that project'}.` });
 }
 
@@ -76,10 +78,12 @@ async function activate({ user, deviceId, serverUrl }, accessToken) {
   await Promise.all([projectId && engine.project(projectId).open(), engine.readLists()]);
 
   deactivate();
-  const reminders = new FollowUpReminders(engine, pushScheduler);
+  const reminders = new FollowUpReminders(engine, pushSchedulerFor(preferences));
   const pictures = new PictureUploads(engine, pictureTransportOf(client));
-  const syncing = startSyncing(engine, queryClient, { onConnected: () => pictures.sendAll() });
-  const active = { engine, client, preferences, reminders, pictures, syncing };
+  const pictureCache = new PictureCache(engine, pictureTransportOf(client));
+  const onConnected = () => Promise.all([pictures.sendAll(), pictureCache.fill()]);
+  const syncing = startSyncing(engine, queryClient, { onConnected });
+  const active = { engine, client, preferences, reminders, pictures, pictureCache, syncing };
   engine.onAccessLost = (id, name) => leaveProject(active, id, name);
   // The reminder is a convenience, so a device that refuses it must not stop the sign-in.
   setMorningReminder(preferences.store.getState().morningHour).catch(() => {});

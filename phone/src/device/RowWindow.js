@@ -2,11 +2,13 @@
 import { FlashList } from '@shopify/flash-list';
 import { useEffect } from 'react';
 import { StyleSheet, View } from 'react-native';
+import { useMotion } from './motion';
+import { MovingRow } from './MovingRow';
 
 const SCREENS_NEAR_END = 2;
 
 /** A row's measurement can arrive after the list has shrunk, and FlashList throws at that. */
-function Cell({ index: _index, onLayout, ...props }) {
+function Cell({ index: _index, onLayout, style: { opacity: _opacity, ...place }, ...props }) {
   function measured(event) {
     try {
       onLayout(event);
@@ -14,7 +16,7 @@ function Cell({ index: _index, onLayout, ...props }) {
       if (!error.message.includes('index out of bounds')) throw error;
     }
   }
-  return <View onLayout={measured} {...props} />;
+  return <MovingRow isRecycled onLayout={measured} style={place} {...props} />;
 }
 
 // FlashList holds the first row in sight still, by its key. At the top that would hide a new first row,
@@ -38,6 +40,14 @@ export function RowWindow({
     if (ref.current?.getAbsoluteLastScrollOffset() > 0)
       ref.current.scrollToOffset({ offset: 0, animated: false });
   }, [ref, showing]);
+  useEffect(
+    // Or FlashList would hand the leaving row's view to another row.
+    () =>
+      useMotion.subscribe(
+        ({ leavingIds }) => leavingIds && ref.current?.prepareForLayoutAnimationRender(),
+      ),
+    [ref],
+  );
   return (
     <View
       role="main"

@@ -16,14 +16,15 @@ import { ROW_HEIGHT } from '@/theme';
 import { DrawnRows } from './DrawnRows';
 import { Box } from './elements';
 import { keepFocusInList } from './listFocus';
+import { MovingRow } from './MovingRow';
 
 const ROWS_NEAR_END = 20;
 
 const Row = memo(function Row({ item, index, draw, measure }) {
   return (
-    <div ref={measure} data-index={index} className="list-row">
+    <MovingRow id={item.key} ref={measure} data-index={index}>
       {draw(item)}
-    </div>
+    </MovingRow>
   );
 });
 

@@ -76,7 +76,3 @@
 .press:focus-visible:active {
   background-color: var(--pressed);
 }
-
-[data-finger] button:focus-visible {
-  outline: none;
-}

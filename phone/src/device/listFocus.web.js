@@ -13,10 +13,10 @@ export function keepFocusInList(list) {
     observer.disconnect();
     if (document.activeElement !== element && document.activeElement !== document.body) return;
     element.blur();
-    // By then the rows have moved up.
+    // By then the next row is in its place, or on its way up.
     requestAnimationFrame(() => {
       const alike = [...list.querySelectorAll(`[role="${element.role}"]`)];
-      alike.sort((a, b) => Math.abs(topOf(a) - top) - Math.abs(topOf(b) - top))[0]?.focus();
+      (alike.find((one) => one.getBoundingClientRect().bottom > top) ?? alike.at(-1))?.focus();
     });
   });
 

@@ -6,6 +6,9 @@ const CHANNEL = 'reminders';
 
 export const REMINDER_LIMITATION = null;
 
+/** Only the user can hide a notification's text from the lock screen: Android ignores what a channel asks for. */
+export const SHOWS_DETAILS_BY_DEFAULT = false;
+
 Notifications.setNotificationHandler({
   handleNotification: async () => ({
     shouldShowBanner: true,
@@ -32,9 +35,15 @@ let lastAnswer;
 /** Asks if it has to. Answers whether notifications may be shown. */
 export const allowNotifications = () => (lastAnswer = ask());
 
+/** Android would show its prompt again after a first no. Its channel is the sign of having asked. */
+async function askOnce() {
+  if (Platform.OS !== 'android' || !(await Notifications.getNotificationChannelAsync(CHANNEL)))
+    await ask();
+}
+
 async function schedule(identifier, content, trigger) {
   // A reminder that was set on another device arrives here without anyone having been asked.
-  await (lastAnswer ?? allowNotifications()).catch(() => {});
+  await (lastAnswer ??= askOnce()).catch(() => {});
   return Notifications.scheduleNotificationAsync({
     identifier,
     content: { ...content, sound: true },

@@ -7,6 +7,9 @@ const timers = new Map();
 
 export const REMINDER_LIMITATION = 'In a browser it comes only while this tab is open.';
 
+/** They come only while the app is open. */
+export const SHOWS_DETAILS_BY_DEFAULT = true;
+
 export const allowNotifications = async () =>
   (await window.Notification?.requestPermission()) === 'granted';
 

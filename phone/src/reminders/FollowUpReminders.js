@@ -36,10 +36,9 @@ export class FollowUpReminders {
     return this.#inTurn(async () => {
       if (!this.#scheduled) {
         const stored = (await this.#engine.shelf.get('reminders')) ?? {};
-        // Without their times they are all scheduled anew, as a browser's timers need after a reload.
-        this.#scheduled = new Map(
-          Object.entries(stored).map(([id, { at: _at, ...rest }]) => [id, rest]),
-        );
+        this.#scheduled = new Map(Object.entries(stored));
+        // A browser's timers do not outlive a reload.
+        this.#markStale();
       }
       const others = new Set([...this.#scheduled.values()].map((one) => one.projectId));
       for (const id of [projectId, ...others].filter(Boolean)) await this.#watch(id);
@@ -54,18 +53,24 @@ export class FollowUpReminders {
     });
   }
 
+  /** For when the scheduler would now show them differently. */
+  scheduleAnew() {
+    return this.#inTurn(() => {
+      this.#markStale();
+      return this.#reconcile();
+    });
+  }
+
+  #markStale() {
+    for (const reminder of this.#scheduled.values()) delete reminder.at;
+  }
+
   async #watch(projectId) {
     const scope = this.#engine.project(projectId);
     if (this.#watched.get(projectId) === scope) return;
     await scope.open();
     this.#watched.set(projectId, scope);
-    const tables = () => ['followUp', 'contact'].map((type) => scope.view.table(type));
-    let seen = tables();
-    scope.view.subscribe(() => {
-      const hasChanged = tables().some((table, i) => table !== seen[i]);
-      seen = tables();
-      if (hasChanged) this.#inTurn(() => this.#reconcile());
-    });
+    scope.view.subscribeTo(['followUp', 'contact'], () => this.#inTurn(() => this.#reconcile()));
   }
 
   #wanted() {

@@ -1,5 +1,6 @@
 import { isLive, Refusal, updateWrite } from '@startup-workspace/domain';
 import { createStore } from 'zustand/vanilla';
+import { copiesOf } from './PictureCache.js';
 
 const MOST_RECOMPRESSIONS = 2;
 
@@ -8,15 +9,11 @@ const KINDS = {
   contact: { folder: 'cards', fieldsWith: (_contact, keys) => ({ cardImageKey: keys.at(-1) }) },
   presentation: {
     folder: 'slides',
-    keepsCopies: true,
     fieldsWith: ({ slideKeys }, keys) => ({
       slideKeys: [...slideKeys, ...keys.filter((key) => !slideKeys.includes(key))],
     }),
   },
 };
-
-/** A project's slides that are held on this device, by key. */
-export const copiesOf = (scope) => scope.extras.within('slides');
 
 /**
  * Pictures that wait on the device for their upload. Their record is saved without them, and gets
@@ -101,7 +98,7 @@ export class PictureUploads {
       const base64 = await this.base64Of(picture);
       const key = await this.#uploaded(scope.id, base64);
       if (this.#engine.isClosed) return;
-      if (KINDS[picture.type].keepsCopies) await copiesOf(scope).set(key, base64);
+      await copiesOf(scope).set(key, base64);
       await this.#keys.set(picture.name, key);
     }
   }

@@ -166,4 +166,15 @@ export class RecordView {
     this.#listeners.add(listener);
     return () => this.#listeners.delete(listener);
   };
+
+  /** Like `subscribe`, for changes to records of these types. */
+  subscribeTo(types, listener) {
+    const tables = () => types.map((type) => this.table(type));
+    let seen = tables();
+    return this.subscribe(() => {
+      const hasChanged = tables().some((table, i) => table !== seen[i]);
+      seen = tables();
+      if (hasChanged) listener();
+    });
+  }
 }

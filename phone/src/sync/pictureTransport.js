@@ -1,9 +1,11 @@
-import { uploadPicture } from '../api/mediaApi';
+import { bytesIn } from '@startup-workspace/domain';
+import { fetchPicture, uploadPicture } from '../api/mediaApi';
 import { jpegPart } from '../device/files';
-import { bytesIn, compressed, uriOf } from '../device/pictures';
+import { compressed, uriOf } from '../device/pictures';
 
-/** How PictureUploads reaches the server, and makes a refused picture smaller. */
+/** How pictures travel to and from the server, and how a refused one is made smaller. */
 export const pictureTransportOf = (client) => ({
+  download: (key) => fetchPicture(client, key),
   upload: async (projectId, base64) =>
     (await uploadPicture(client, projectId, jpegPart(base64))).key,
   shrink: async (base64) =>

@@ -19,7 +19,7 @@ export function ConfirmScreen() {
   });
   return (
     <AuthPage subtitle="Confirm your email">
-      {data && <Notice kind="success" text={`${data.email} is confirmed.`} />}
+      {data && <Notice isNews kind="success" text={`${data.email} is confirmed.`} />}
       {error && <Notice kind="error" text={error.message} />}
       {!data && !error && <Loading text="Confirming…" />}
       <Button onPress={() => router.replace('/')}>Continue</Button>

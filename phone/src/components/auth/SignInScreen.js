@@ -73,7 +73,7 @@ export function SignInScreen() {
         </Row>
       }
     >
-      {notice && <Notice text={notice} />}
+      {notice && <Notice isNews text={notice} />}
       {!fixedServerUrl && (
         <TextField
           control={control}

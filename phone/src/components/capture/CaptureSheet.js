@@ -27,6 +27,7 @@ function Outcome({ outcome, onUndo }) {
   if (outcome.error) return <Notice kind="error" text={outcome.error} />;
   return (
     <Notice
+      isNews
       kind="success"
       text={outcome.message}
       after={
@@ -85,6 +86,8 @@ function CaptureSheet({ start }) {
         <BareInput
           autoFocus
           multiline
+          // It stops growing, so that the chips stay in sight.
+          scrollEnabled
           ref={input}
           label="Capture text"
           placeholder={HINTS[kind]}

@@ -1,10 +1,10 @@
 import { QueryClientProvider } from '@tanstack/react-query';
 import { DarkTheme, DefaultTheme, ThemeProvider } from 'expo-router';
 import { StatusBar } from 'expo-status-bar';
-import { View } from 'react-native';
 import { ThemeProvider as PaperThemeProvider } from 'react-native-paper';
 import { queryClient, useSession } from '@/auth/session';
 import { canRunHere } from '@/device/host';
+import { GestureRoot } from '@/device/Swipeable';
 import { SchemeContext, themedStyles, useColors, useSystemScheme } from '@/theme';
 import { paperThemes } from '@/theme/paperColors';
 import { EmptyState } from '../ui/EmptyState';
@@ -18,7 +18,7 @@ function Routes({ scheme }) {
   const base = scheme === 'dark' ? DarkTheme : DefaultTheme;
   return (
     <ThemeProvider value={{ ...base, colors: { ...base.colors, background: colors.page } }}>
-      <View style={styles.app}>
+      <GestureRoot style={styles.app}>
         {!canRunHere && (
           <EmptyState
             icon="lock-outline"
@@ -35,7 +35,7 @@ function Routes({ scheme }) {
         )}
         {isRestored && <PageStack />}
         <ToastHost />
-      </View>
+      </GestureRoot>
     </ThemeProvider>
   );
 }

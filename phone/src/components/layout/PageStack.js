@@ -7,7 +7,13 @@ import { themedStyles } from '@/theme';
 // A browser would otherwise throw away a covered page's layout. Going back would be slow, and a list's
 // rows would measure 0 high meanwhile.
 const KEEPS_COVERED_PAGE = Platform.select({ web: { presentation: 'transparentModal' } });
-const OPTIONS = { headerShown: false, ...KEEPS_COVERED_PAGE };
+const OPTIONS = {
+  headerShown: false,
+  orientation: 'portrait_up',
+  // From iOS 26 a swipe anywhere would go back, also one that is meant for a row. The edge still does.
+  fullScreenGestureEnabled: false,
+  ...KEEPS_COVERED_PAGE,
+};
 
 /** Wraps a page or a tab. In a browser one that is out of sight is then neither painted nor focused. */
 export function InertOutOfSight({ children }) {

@@ -1,8 +1,13 @@
 import { useScrollToTop } from 'expo-router';
-import { useDeferredValue, useImperativeHandle, useRef, useState } from 'react';
+import { memo, useDeferredValue, useImperativeHandle, useRef, useState } from 'react';
 import { RefreshControl, ScrollView, View } from 'react-native';
 import { keepFocusInList } from '@/device/listFocus';
+import { MovingRow } from '@/device/MovingRow';
 import { drawItem, FIRST_SCREEN_ITEMS, listStyles, usePullToSync } from './listParts';
+
+const Item = memo(function Item({ itemKey, components, ...item }) {
+  return <MovingRow id={itemKey}>{drawItem(item, components)}</MovingRow>;
+});
 
 /**
  * A VirtualList for a few screens of items, all drawn. A row that leaves costs no measuring or
@@ -20,7 +25,9 @@ export function ShortList({ items, components, header, listRef }) {
     scroller.current.scrollTo({ y: nativeEvent.layout.y, animated: true });
     setSoughtIndex(null);
   }
-  const rows = items.slice(0, drawnCount).map((item) => drawItem(item, components, item.key));
+  const rows = items
+    .slice(0, drawnCount)
+    .map(({ key, ...item }) => <Item key={key} itemKey={key} components={components} {...item} />);
   const marker = <View key="marker" onLayout={scrollToMarker} />;
   return (
     <View ref={keepFocusInList} role="main" style={listStyles.fill}>

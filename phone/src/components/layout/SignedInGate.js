@@ -25,6 +25,7 @@ function SignedIn({ active }) {
     function begin() {
       active.syncing.follow(projectId);
       active.reminders.follow(projectId);
+      active.pictureCache.follow(projectId);
       // Only a head start: the first write loads them too, and reports it if that fails.
       active.engine.loadSchemas().then(linkWatch, linkWatch);
     }

@@ -8,9 +8,9 @@ import { COLUMN_WIDTH, LIST_END_SPACE, PAGE_PADDING } from '@/theme';
 export const FIRST_SCREEN_ITEMS = 12;
 
 /** Each item is `{ kind, key, ...props }`, and `components` maps a kind to what draws it. */
-export function drawItem({ kind, key: _key, props: shared, ...own }, components, key) {
+export function drawItem({ kind, key: _key, props: shared, ...own }, components) {
   const Component = components[kind];
-  return <Component key={key} {...shared} {...own} />;
+  return <Component {...shared} {...own} />;
 }
 
 /** The props that make pulling a list down sync. */

@@ -11,7 +11,7 @@ import { reporting } from '@/sync/perform';
 import { radius } from '@/theme';
 import { Button } from '../ui/Button';
 import { EmptyState } from '../ui/EmptyState';
-import { Text } from '../ui/Text';
+import { StatusText } from '../ui/StatusText';
 
 /** `onCard` gets the picture as `base64` and the `fields` that were read, which may all be empty. */
 export default function CardCamera({ onCard, onManual }) {
@@ -83,9 +83,10 @@ export default function CardCamera({ onCard, onManual }) {
           />
         )}
       </View>
-      <Text tone="muted" role="status">
-        {state === 'reading' ? 'Reading the card…' : 'Fit the card inside the frame.'}
-      </Text>
+      <StatusText
+        tone="muted"
+        text={state === 'reading' ? 'Reading the card…' : 'Fit the card inside the frame.'}
+      />
       <Button
         disabled={state === 'starting'}
         busy={state === 'reading'}

@@ -1,8 +1,7 @@
 import { useQuery } from '@tanstack/react-query';
 import { Image, StyleSheet } from 'react-native';
-import { fetchPicture } from '@/api/mediaApi';
 import { uriOf } from '@/device/pictures';
-import { useActive } from '@/sync/hooks';
+import { useActive, useProjectScope } from '@/sync/hooks';
 import { radius } from '@/theme';
 import { Text } from '../ui/Text';
 
@@ -18,13 +17,14 @@ export function CardImage({ base64 }) {
   );
 }
 
-/** A contact's card: from the server, or from the device while it waits for its upload. */
+/** A contact's card, also while it waits for its upload. */
 export function CardPicture({ contact: { id, cardImageKey } }) {
-  const { client, pictures } = useActive();
+  const { pictures, pictureCache } = useActive();
+  const scope = useProjectScope();
   const { data, isError } = useQuery({
     queryKey: ['card', id, cardImageKey],
     async queryFn() {
-      if (cardImageKey) return fetchPicture(client, cardImageKey);
+      if (cardImageKey) return pictureCache.read(scope, cardImageKey);
       const waiting = (await pictures.waitingFor(id)).at(-1);
       return (waiting && (await pictures.base64Of(waiting))) ?? null;
     },

@@ -8,6 +8,7 @@ import {
 } from '@startup-workspace/domain';
 import { todayNow } from '@/device/clock';
 import { signalDone } from '@/device/haptics';
+import { expectToLeave } from '@/device/motion';
 import { perform } from '@/sync/perform';
 import { openDayMenu } from '../ui/DayMenu';
 
@@ -18,6 +19,7 @@ export function followUpActionsOf(scope) {
   return {
     complete(followUp) {
       signalDone();
+      expectToLeave([followUp]);
       return perform(
         scope,
         [completeWrite('followUp', followUp.id, todayNow())],

@@ -1,8 +1,7 @@
 import { ascending, countOf, CREATION } from '@startup-workspace/domain';
 import { router } from 'expo-router';
-import { useEffect } from 'react';
 import { View } from 'react-native';
-import { useActive, useCan, useIsWhole, useProjectScope, useTable } from '@/sync/hooks';
+import { useCan, useIsWhole, useTable } from '@/sync/hooks';
 import { Header } from '../layout/Header';
 import { Page } from '../layout/Page';
 import { Button } from '../ui/Button';
@@ -13,7 +12,7 @@ import { IconButton } from '../ui/IconButton';
 import { ListItem } from '../ui/ListItem';
 import { openSheet } from '../ui/sheet';
 import { PresentationForm } from './PresentationForm';
-import { dropUnusedCopies, useSlides } from './slides';
+import { useSlides } from './slides';
 
 const open = (id) => router.push(`/presentation/${id}`);
 const add = () => openSheet(<PresentationForm onSaved={open} />);
@@ -32,17 +31,12 @@ function PresentationRow({ presentation }) {
 }
 
 export function PresentationsScreen() {
-  const scope = useProjectScope();
-  const { pictures } = useActive();
   const isWhole = useIsWhole();
   const canEdit = useCan('work.edit');
   const presentations = useTable('presentation')
     .all()
     .sort(ascending(...CREATION))
     .reverse();
-  useEffect(() => {
-    if (isWhole) dropUnusedCopies(scope, pictures);
-  }, [scope, pictures, isWhole]);
 
   const header = (
     <Header title="Presentations">

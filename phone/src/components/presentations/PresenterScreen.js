@@ -1,88 +1,80 @@
-import { elapsedAt, talkTimes } from '@startup-workspace/domain';
-import { Redirect, useLocalSearchParams } from 'expo-router';
-import { useEffect, useState } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { Redirect, Stack, useLocalSearchParams } from 'expo-router';
+import { ScrollView, StyleSheet, useWindowDimensions, View } from 'react-native';
+import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { useStore } from 'zustand';
 import { useAwake } from '@/device/useAwake';
+import { goBack } from '@/navigation/destination';
 import { useActive, useRecord } from '@/sync/hooks';
-import { PAGE_PADDING, radius, TIGHT_TEXT_SCALE } from '@/theme';
+import { PAGE_PADDING, radius } from '@/theme';
 import { WatchStatus } from '@/watch/WatchStatus';
-import { Header } from '../layout/Header';
+import { Header, HeaderTitle } from '../layout/Header';
 import { MissingRecord } from '../layout/MissingRecord';
 import { Column, Page } from '../layout/Page';
 import { Button } from '../ui/Button';
 import { IconButton } from '../ui/IconButton';
-import { ProgressBar } from '../ui/ProgressBar';
-import { Fill, Row } from '../ui/Row';
-import { Text } from '../ui/Text';
+import { Row } from '../ui/Row';
+import { StatusText } from '../ui/StatusText';
 import { SlidePicture } from './SlidePicture';
 import { useSlidePictures, useSlides } from './slides';
+import { TalkTimer } from './TalkTimer';
 import { useTalk } from './useTalk';
 
-const REDRAW_MS = 250;
+const TURNS_WITH_PHONE = { orientation: 'all' };
 
-function Figure({ figure, caption, tone }) {
+function Steps({ talk, index, count }) {
   return (
-    <Fill>
-      <Text
-        variant="greeting"
-        role={undefined}
-        tone={tone}
-        maxFontSizeMultiplier={TIGHT_TEXT_SCALE}
-        style={styles.figure}
+    <Row>
+      <Button
+        repeats
+        style={styles.step}
+        mode="outlined"
+        label="Previous slide"
+        disabled={index === 0}
+        onPress={() => talk.step(-1)}
       >
-        {figure}
-      </Text>
-      <Text variant="meta" tone={tone} maxFontSizeMultiplier={TIGHT_TEXT_SCALE}>
-        {caption}
-      </Text>
-    </Fill>
+        Previous
+      </Button>
+      <Button
+        repeats
+        style={styles.step}
+        label="Next slide"
+        disabled={index === count - 1}
+        onPress={() => talk.step(1)}
+      >
+        Next
+      </Button>
+    </Row>
   );
 }
 
-function Timer({ talk }) {
-  const { timer, durationMin } = useStore(talk.state);
-  const [now, setNow] = useState(Date.now);
-  useEffect(() => {
-    const redraws = setInterval(() => setNow(Date.now()), REDRAW_MS);
-    return () => clearInterval(redraws);
-  }, []);
-  const elapsedMs = elapsedAt(timer, now);
-  const { elapsed, remaining, isOvertime } = talkTimes(elapsedMs, durationMin);
-  const isRunning = timer.timerState === 'running';
+function Upright({ title, status, slide, controls }) {
+  const stage = (
+    <Column role="main" style={styles.stage}>
+      {status}
+      {slide}
+    </Column>
+  );
+  return <Page header={<Header closes title={title} />} list={stage} footer={controls} />;
+}
+
+/** The slide takes the whole height, beside a rail of controls. */
+function Sideways({ title, status, slide, controls }) {
+  const { top, right, bottom, left } = useSafeAreaInsets();
+  const clear = { marginTop: top, marginRight: right, marginBottom: bottom, marginLeft: left };
   return (
-    <>
-      <Row gap={4}>
-        <Row role="timer" style={styles.fill}>
-          <Figure figure={elapsed} caption={timer.timerState === 'paused' ? 'Paused' : 'Elapsed'} />
-          <Figure
-            figure={remaining}
-            caption={isOvertime ? 'Over time' : 'Remaining'}
-            tone={isOvertime ? 'errorText' : undefined}
-          />
-        </Row>
-        <IconButton
-          icon={isRunning ? 'pause' : 'play'}
-          label={isRunning ? 'Pause timer' : 'Start timer'}
-          tone="link"
-          size={28}
-          onPress={() => talk.time(isRunning ? 'pause' : 'start')}
-        />
-        <IconButton
-          icon="restart"
-          label="Reset timer"
-          tone="link"
-          size={26}
-          onPress={() => talk.time('reset')}
-        />
-      </Row>
-      <ProgressBar
-        label="Time used"
-        value={elapsedMs / 60_000}
-        max={durationMin}
-        tone={isOvertime ? 'error' : 'primary'}
-      />
-    </>
+    <View role="main" style={[styles.sideways, clear]}>
+      {slide}
+      <ScrollView style={styles.rail} contentContainerStyle={styles.railContent}>
+        <View>
+          <Row>
+            <HeaderTitle style={styles.fill}>{title}</HeaderTitle>
+            <IconButton icon="close" label="Close" tone="link" onPress={goBack} />
+          </Row>
+          {status}
+        </View>
+        {controls}
+      </ScrollView>
+    </View>
   );
 }
 
@@ -91,45 +83,34 @@ function Presenter({ presentation, slides }) {
   const talk = useTalk(presentation, slides.length);
   const pictures = useSlidePictures(slides);
   const index = Math.min(useStore(talk.state).currentIndex, slides.length - 1);
-  const stage = (
-    <Column role="main" style={styles.stage}>
-      <Row wrap style={styles.status}>
-        <Text variant="row" aria-live="polite">
-          Slide {index + 1} of {slides.length}
-        </Text>
-        <WatchStatus />
-      </Row>
-      <SlidePicture picture={pictures[index]} label={`Slide ${index + 1}`} style={styles.slide} />
-    </Column>
-  );
-  const controls = (
-    <View style={styles.controls}>
-      <Timer talk={talk} />
-      <Row>
-        <Button
-          repeats
-          style={styles.step}
-          mode="outlined"
-          label="Previous slide"
-          disabled={index === 0}
-          onPress={() => talk.step(-1)}
-        >
-          Previous
-        </Button>
-        <Button
-          repeats
-          style={styles.step}
-          label="Next slide"
-          disabled={index === slides.length - 1}
-          onPress={() => talk.step(1)}
-        >
-          Next
-        </Button>
-      </Row>
-    </View>
-  );
+  const { width, height } = useWindowDimensions();
+  const Layout = width > height ? Sideways : Upright;
   return (
-    <Page header={<Header closes title={presentation.title} />} list={stage} footer={controls} />
+    <>
+      <Stack.Screen options={TURNS_WITH_PHONE} />
+      <Layout
+        title={presentation.title}
+        status={
+          <Row wrap style={styles.status}>
+            <StatusText variant="row" text={`Slide ${index + 1} of ${slides.length}`} />
+            <WatchStatus />
+          </Row>
+        }
+        slide={
+          <SlidePicture
+            picture={pictures[index]}
+            label={`Slide ${index + 1}`}
+            style={styles.slide}
+          />
+        }
+        controls={
+          <View style={styles.controls}>
+            <TalkTimer talk={talk} />
+            <Steps talk={talk} index={index} count={slides.length} />
+          </View>
+        }
+      />
+    </>
   );
 }
 
@@ -154,6 +135,8 @@ const styles = StyleSheet.create({
   status: { justifyContent: 'space-between' },
   slide: { flex: 1, borderRadius: radius.card },
   controls: { gap: 12 },
-  figure: { fontVariant: ['tabular-nums'] },
+  sideways: { flex: 1, flexDirection: 'row', padding: 8, gap: 12 },
+  rail: { width: 200, flexGrow: 0, flexShrink: 0 },
+  railContent: { flexGrow: 1, justifyContent: 'space-between', gap: 8 },
   step: { flex: 1, minHeight: 56, borderRadius: 28, paddingHorizontal: 8 },
 });

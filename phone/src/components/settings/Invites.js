@@ -89,6 +89,7 @@ export function Invites() {
           </Button>
           {sent && (
             <Notice
+              isNews
               kind={sent.mailed ? 'success' : 'warning'}
               text={
                 sent.mailed

@@ -2,9 +2,9 @@ import { can, countOf, durationText, updateWrite } from '@startup-workspace/doma
 import { router } from 'expo-router';
 import { useState } from 'react';
 import { View } from 'react-native';
-import { exportAccount } from '@/api/accountApi';
+import { ACCOUNT_EXPORT } from '@/api/accountApi';
 import { signOut } from '@/auth/session';
-import { saveFile } from '@/device/files';
+import { saveDownload } from '@/device/files';
 import { PROJECT_PAGES } from '@/navigation/tables';
 import {
   useActive,
@@ -28,6 +28,7 @@ import { SectionHeader } from '../ui/SectionHeader';
 import { openSheet } from '../ui/sheet';
 import { MorningReminder } from './MorningReminder';
 import { NameForm, PasswordForm } from './ProfileForms';
+import { ReminderDetails } from './ReminderDetails';
 
 const chevron = <Icon name="chevron-right" />;
 
@@ -61,11 +62,7 @@ function ExportData() {
   function start() {
     if (isBusy) return;
     setIsBusy(true);
-    reporting(
-      exportAccount(client).then((bytes) =>
-        saveFile('startup-workspace.zip', 'application/zip', bytes),
-      ),
-    ).then(() => setIsBusy(false));
+    reporting(saveDownload(client, ACCOUNT_EXPORT)).then(() => setIsBusy(false));
   }
   return (
     <ListItem
@@ -143,6 +140,7 @@ export function SettingsScreen() {
           onPress={chooseCapacity}
         />
         <MorningReminder />
+        <ReminderDetails />
         <ListItem
           icon="lock-outline"
           title="Change password"

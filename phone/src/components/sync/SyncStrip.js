@@ -20,6 +20,7 @@ function Trouble() {
   ];
   return (
     <Notice
+      isNews
       icon="cloud-off-outline"
       text={words.filter(Boolean).join(' · ')}
       after={

@@ -17,6 +17,7 @@ import {
 } from '@startup-workspace/domain';
 import { todayNow } from '@/device/clock';
 import { signalDone } from '@/device/haptics';
+import { expectToLeave } from '@/device/motion';
 import { useProjectScope, useUserId } from '@/sync/hooks';
 import { perform, quoted, reporting, undoAction } from '@/sync/perform';
 import { openMenu } from '../ui/menus';
@@ -61,6 +62,7 @@ function taskActionsOf(scope, userId) {
   async function complete(tasks) {
     const today = todayNow();
     signalDone();
+    expectToLeave(tasks);
     const undo = await scope.write(tasks.map(({ id }) => completeWrite('task', id, today)));
     const { remark, offers } = sequelOf(scope, userId, tasks, today);
     showToast(`Completed ${nameOf(tasks)}${remark}`, [...offers, ...undoAction(scope, undo)]);

@@ -7,14 +7,17 @@ function fitToText(textarea) {
   if (textarea.value) textarea.style.height = `${textarea.scrollHeight}px`;
 }
 
+/** iOS keeps the cursor above the keyboard only if the page scrolls, and not the field. */
+export const GROWING = { scrollEnabled: false };
+
 /** A text field without a frame. With `multiline` it grows with its text. */
 export function BareInput({ label, variant = 'body', style, onEnter, ref, ...props }) {
   const styles = useStyles();
   const input = useRef(null);
   useImperativeHandle(ref, () => input.current);
   // Phones fit a field to its text by themselves; a browser's textarea has to be measured.
-  const growing = Platform.OS === 'web' && props.multiline;
-  const fit = () => growing && fitToText(input.current);
+  const isMeasured = Platform.OS === 'web' && props.multiline;
+  const fit = () => isMeasured && fitToText(input.current);
   useLayoutEffect(() => void fit());
   // The web has no `submitBehavior`, so there Enter is caught as a key.
   function submitOnEnter(event) {
@@ -32,8 +35,9 @@ export function BareInput({ label, variant = 'body', style, onEnter, ref, ...pro
       aria-label={label}
       placeholderTextColor={useColors().muted}
       ref={input}
+      {...(props.multiline && GROWING)}
       style={[styles.input, type[variant], style]}
-      {...(growing && { rows: 1, onLayout: fit })}
+      {...(isMeasured && { rows: 1, onLayout: fit })}
       {...(onEnter && submitting)}
       {...props}
     />

@@ -1,7 +1,9 @@
 import { StyleSheet } from 'react-native';
 import { Text } from './Text';
+import { useAnnouncement } from './useAnnouncement';
 
 export function FieldError({ message }) {
+  useAnnouncement(message, { isNews: true });
   if (!message) return null;
   return (
     <Text role="alert" variant="meta" tone="errorText" style={styles.error}>

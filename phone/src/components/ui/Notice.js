@@ -3,6 +3,7 @@ import { radius, TIGHT_TEXT_SCALE, useColors } from '@/theme';
 import { Icon } from './Icon';
 import { Fill, Row } from './Row';
 import { Text } from './Text';
+import { useAnnouncement } from './useAnnouncement';
 
 const KINDS = {
   info: { tone: 'onSelected', ground: 'selected', icon: 'information-outline' },
@@ -11,8 +12,20 @@ const KINDS = {
   error: { tone: 'errorText', ground: 'errorTint', icon: 'alert-circle-outline' },
 };
 
-/** A tinted strip with a message. Children go under the message, and `after` beside it. */
-export function Notice({ kind = 'info', icon, text, after, children, style }) {
+/**
+ * A tinted strip with a message. Children go under the message, and `after` beside it. A screen reader
+ * says it as it appears if it `isNews`, as errors and warnings are.
+ */
+export function Notice({
+  kind = 'info',
+  isNews = kind === 'error' || kind === 'warning',
+  icon,
+  text,
+  after,
+  children,
+  style,
+}) {
+  useAnnouncement(text, { isNews });
   const { tone, ground, icon: usualIcon } = KINDS[kind];
   const backgroundColor = useColors()[ground];
   return (

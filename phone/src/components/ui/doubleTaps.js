@@ -8,13 +8,13 @@ let last = { at: 0 };
  * next task, or a button of the next screen. This wraps a press handler to pass over that half.
  */
 export const oncePerDoubleTap = (onPress) => (event) => {
-  const { pageX, pageY, detail } = event?.nativeEvent ?? {};
-  // A browser counts its clicks itself, in `detail`. A lifted finger has no count.
+  const { pageX, pageY, detail, pointerType } = event?.nativeEvent ?? {};
+  // A browser counts a mouse's clicks itself, in `detail`.
   const isSameSpot =
-    detail !== undefined && last.detail !== undefined
+    detail !== undefined && pointerType !== 'touch'
       ? detail > 1
       : Math.hypot(pageX - last.pageX, pageY - last.pageY) < SAME_SPOT;
   if (isSameSpot && Math.abs(Date.now() - last.at) < DOUBLE_TAP_MS) return;
-  last = { at: Date.now(), pageX, pageY, detail };
+  last = { at: Date.now(), pageX, pageY };
   onPress();
 };

@@ -3,6 +3,7 @@ import { useController, useFormState } from 'react-hook-form';
 import { View } from 'react-native';
 import { TextInput } from 'react-native-paper';
 import { radius, TOUCH_SIZE, useColors } from '@/theme';
+import { GROWING } from './BareInput';
 import { ChipChoice } from './Chip';
 import { FieldError } from './FieldError';
 import { Icon } from './Icon';
@@ -53,6 +54,7 @@ export function TextField({ control, name, label, ...props }) {
         aria-invalid={Boolean(fieldState.error)}
         outlineStyle={{ borderRadius: radius.card }}
         style={{ backgroundColor: useColors().card }}
+        {...(props.multiline && GROWING)}
         {...props}
       />
       <FieldError message={fieldState.error?.message} />

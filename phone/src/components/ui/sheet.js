@@ -1,10 +1,12 @@
 // One bottom sheet at a time. Opening another replaces it, since iOS cannot stack two modals.
-import { useEffect } from 'react';
+import { Fragment, useEffect, useState } from 'react';
 import { KeyboardAvoidingView, Modal, Pressable, ScrollView, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { create } from 'zustand';
-import { useSheetKeyboard } from '@/device/sheetKeyboard';
+import { noteSheetOpener, useSheetFocus } from '@/device/sheetFocus';
+import { SheetPanel } from '@/device/SheetPanel';
 import { onBrowserBack } from '@/device/shortcuts';
+import { GestureRoot } from '@/device/Swipeable';
 import { COLUMN_WIDTH, PAGE_PADDING, radius, themedStyles } from '@/theme';
 import { oncePerDoubleTap } from './doubleTaps';
 import { IconButton } from './IconButton';
@@ -15,32 +17,21 @@ import { hideToast } from './toast';
 // The header does not scroll, so very large text there would leave the body no room.
 const HEADER_TEXT_SCALE = 1.5;
 
-const FOCUS_WITHIN_MS = 100;
-
-const useSheet = create(() => ({ content: null, count: 0 }));
-
-// In a browser, the focus returns here. The Modal's own way of returning it would be fooled by an
-// `autoFocus` field, and would hold up the frame that closes the sheet, so it is left nothing to note.
-let opener;
-
-function returnFocus() {
-  if (opener && document.activeElement === document.body) opener.focus({ preventScroll: true });
-}
+/** `content` stays while a closed sheet slides away. `count` tells one opening from the next. */
+const useSheet = create(() => ({ content: null, isOpen: false, count: 0 }));
 
 export function openSheet(content) {
-  const focused = globalThis.document?.activeElement;
-  if (focused && !focused.closest('[aria-modal]')) {
-    opener = focused;
-    opener.blur();
-  }
+  noteSheetOpener();
   // A message under the sheet could no longer be tapped.
   hideToast();
-  useSheet.setState(({ count }) => ({ content, count: count + 1 }));
+  useSheet.setState(({ count }) => ({ content, isOpen: true, count: count + 1 }));
 }
 
-export const closeSheet = () => useSheet.setState({ content: null });
+export const closeSheet = () => useSheet.setState({ isOpen: false });
 
-export const isSheetOpen = () => useSheet.getState().content !== null;
+const removeSheet = () => useSheet.setState({ content: null, isOpen: false });
+
+export const isSheetOpen = () => useSheet.getState().isOpen;
 
 // Escape and Android's back do what the Close button in sight does, so a picker goes back to its form.
 const closers = [];
@@ -48,18 +39,24 @@ const requestClose = () => (closers.at(-1) ?? closeSheet)();
 
 /** Draws the open sheet. It sits inside the providers that sheets need. */
 export function SheetHost() {
-  const { content, count } = useSheet();
+  const { content, isOpen, count } = useSheet();
   const styles = useStyles();
   const insets = useSafeAreaInsets();
-  useEffect(() => closeSheet, []);
+  // A sheet that was opened in another project must not be drawn in this one.
+  const [countAtStart] = useState(count);
+  const isShown = content !== null && count > countAtStart;
+  useEffect(() => removeSheet, []);
   useEffect(() => onBrowserBack(closeSheet), []);
-  const isOpen = content !== null;
-  useSheetKeyboard(isOpen);
-  useEffect(() => {
-    const idle = !isOpen && requestIdleCallback(returnFocus, { timeout: FOCUS_WITHIN_MS });
-    return () => idle && cancelIdleCallback(idle);
-  }, [isOpen]);
-  if (!isOpen) return null;
+  useSheetFocus(isShown);
+  if (!isShown) return null;
+  const scrim = (
+    <Pressable
+      aria-hidden
+      tabIndex={-1}
+      onPress={oncePerDoubleTap(closeSheet)}
+      style={styles.scrim}
+    />
+  );
   return (
     <Modal
       aria-label="Sheet"
@@ -68,20 +65,23 @@ export function SheetHost() {
       navigationBarTranslucent
       onRequestClose={requestClose}
     >
-      <KeyboardAvoidingView
-        behavior="padding"
-        style={[styles.screen, { paddingTop: insets.top + 24 }]}
-      >
-        <View key={count} style={[styles.sheet, { paddingBottom: insets.bottom + 8 }]}>
-          {content}
-        </View>
-        <Pressable
-          aria-hidden
-          tabIndex={-1}
-          onPress={oncePerDoubleTap(closeSheet)}
-          style={styles.scrim}
-        />
-      </KeyboardAvoidingView>
+      <GestureRoot style={styles.window}>
+        <KeyboardAvoidingView
+          behavior="padding"
+          style={[styles.screen, { paddingTop: insets.top + 24 }]}
+        >
+          <SheetPanel
+            isOpen={isOpen}
+            onDismiss={closeSheet}
+            onGone={removeSheet}
+            scrim={scrim}
+            style={[styles.sheet, { paddingBottom: insets.bottom + 8 }]}
+          >
+            <View style={styles.grabber} />
+            <Fragment key={count}>{content}</Fragment>
+          </SheetPanel>
+        </KeyboardAvoidingView>
+      </GestureRoot>
     </Modal>
   );
 }
@@ -120,6 +120,7 @@ export function Sheet({ title, detail, padded = false, onClose = closeSheet, foo
 }
 
 const useStyles = themedStyles((colors) => ({
+  window: { flex: 1 },
   screen: { flex: 1, justifyContent: 'flex-end', alignItems: 'center' },
   scrim: {
     position: 'absolute',
@@ -137,6 +138,15 @@ const useStyles = themedStyles((colors) => ({
     borderTopLeftRadius: radius.sheet,
     borderTopRightRadius: radius.sheet,
     backgroundColor: colors.card,
+  },
+  grabber: {
+    width: 36,
+    height: 4,
+    marginTop: 6,
+    marginBottom: -4,
+    borderRadius: 2,
+    alignSelf: 'center',
+    backgroundColor: colors.track,
   },
   header: { paddingLeft: PAGE_PADDING, paddingRight: 8, paddingTop: 12, paddingBottom: 4 },
   padded: { padding: PAGE_PADDING, paddingTop: 8, gap: 12 },

@@ -1,12 +1,13 @@
 import { useSegments } from 'expo-router';
 import { useEffect } from 'react';
-import { AccessibilityInfo, View } from 'react-native';
+import { View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { create } from 'zustand';
 import { COLUMN_WIDTH, PAGE_PADDING, radius, themedStyles } from '@/theme';
 import { Row } from './Row';
 import { Text } from './Text';
 import { TextLink } from './TextLink';
+import { announce } from './useAnnouncement';
 
 const SHOWN_MS = 7000;
 // Clear of a footer or a floating button, and in a tab of both.
@@ -36,7 +37,7 @@ export function ToastHost() {
 
   useEffect(() => {
     if (!toast) return undefined;
-    AccessibilityInfo.announceForAccessibility(toast.message);
+    announce(toast.message);
     const timer = setTimeout(showNextToast, SHOWN_MS);
     return () => clearTimeout(timer);
   }, [toast]);

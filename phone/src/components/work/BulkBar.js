@@ -10,7 +10,7 @@ import { openDayMenu } from '../ui/DayMenu';
 import { IconButton } from '../ui/IconButton';
 import { Fill, Row } from '../ui/Row';
 import { openSheet } from '../ui/sheet';
-import { Text } from '../ui/Text';
+import { StatusText } from '../ui/StatusText';
 import { TextLink } from '../ui/TextLink';
 import { showToast } from '../ui/toast';
 
@@ -58,11 +58,11 @@ export function BulkBar({ tasks, onSelectAll, onEnd }) {
       <Row style={styles.line}>
         <IconButton autoFocus icon="close" label="Stop selecting" onPress={onEnd} />
         <Fill>
-          <Text
+          <StatusText
             maxFontSizeMultiplier={TIGHT_TEXT_SCALE}
             variant="row"
-            role="status"
-          >{`${numberText(tasks.length)} selected`}</Text>
+            text={`${numberText(tasks.length)} selected`}
+          />
         </Fill>
         <TextLink onPress={onSelectAll}>Select all</TextLink>
       </Row>

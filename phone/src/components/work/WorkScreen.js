@@ -9,7 +9,7 @@ import { Column } from '../layout/Page';
 import { VirtualList } from '../layout/VirtualList';
 import { TaskRow } from '../tasks/TaskRow';
 import { Loading } from '../ui/EmptyState';
-import { Text } from '../ui/Text';
+import { StatusText } from '../ui/StatusText';
 import { BulkBar } from './BulkBar';
 import { FilterBar } from './FilterBar';
 import { GroupHeader } from './GroupHeader';
@@ -84,11 +84,11 @@ function Work({ view, change }) {
             />
             <FilterBar />
             {query.trim() !== '' && !view.showsInbox && (
-              <Text
-                role="status"
+              <StatusText
                 variant="meta"
                 numberOfLines={1}
-              >{`${countOf(count(), 'task')} with “${query.trim()}”`}</Text>
+                text={`${countOf(count(), 'task')} with “${query.trim()}”`}
+              />
             )}
           </>
         )}

@@ -1,2 +1,0 @@
-/** A browser raises the keyboard for a sheet's field by itself. */
-export const useSheetKeyboard = () => {};
