@@ -47,7 +47,10 @@ export default defineConfig([
     languageOptions: { globals: globals.node },
   },
   { files: ['e2e/**', 'bench/**', 'link/**'], languageOptions: { globals: globals.browser } },
-  { files: ['{phone,watch}/test/native/**'], languageOptions: { globals: globals.jest } },
+  {
+    files: ['{phone,watch}/test/native/**'],
+    languageOptions: { globals: { ...globals.jest, outside: 'readonly' } },
+  },
   {
     rules: {
       eqeqeq: ['error', 'always', { null: 'ignore' }],
