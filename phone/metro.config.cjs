@@ -1,4 +1,5 @@
 const http = require('node:http');
+const path = require('node:path');
 const { getDefaultConfig } = require('expo/metro-config');
 
 const config = getDefaultConfig(__dirname);
@@ -8,12 +9,22 @@ config.transformer.getTransformOptions = async () => ({
   transform: { experimentalImportSupport: true, inlineRequires: true },
 });
 
-// The web build names a folder with only the icons that the app uses.
-const iconSubset = process.env.ICON_SUBSET;
-if (iconSubset) {
+// The web build names a folder with only the icons that the app uses. For the long tests, it also names
+// modules of src/device that it takes in the phone's version.
+const { ICON_SUBSET, PHONE_VERSIONS = '' } = process.env;
+if (ICON_SUBSET) {
+  const phoneVersions = PHONE_VERSIONS.split(',').map((name) =>
+    path.join(__dirname, 'src/device', name),
+  );
   config.resolver.resolveRequest = (context, name, platform) => {
-    const file = /\/(MaterialCommunityIcons\.(json|ttf))$/.exec(name)?.[1];
-    return context.resolveRequest(context, file ? `${iconSubset}/${file}` : name, platform);
+    const icons = /\/(MaterialCommunityIcons\.(json|ttf))$/.exec(name)?.[1];
+    const found = context.resolveRequest(
+      context,
+      icons ? `${ICON_SUBSET}/${icons}` : name,
+      platform,
+    );
+    const twin = phoneVersions.find((file) => found.filePath === `${file}.web.js`);
+    return twin ? { ...found, filePath: `${twin}.js` } : found;
   };
 }
 

@@ -42,6 +42,16 @@ function nodeTests(title, folders, flags = []) {
   return stage(title, [process.execPath, ['--test', ...flags, ...reporters, ...files]], { count });
 }
 
+const browserTests = (title, args = [], env = {}) =>
+  stage(title, tool('@playwright/test/cli.js', 'test', ...args), {
+    cwd: inRoot('e2e'),
+    env: { PLAYWRIGHT_JSON_OUTPUT_FILE: REPORT, ...env },
+    count(json) {
+      const { expected, unexpected, flaky } = JSON.parse(json).stats;
+      return { passed: expected, failed: unexpected + flaky };
+    },
+  });
+
 async function usualTests() {
   const inPhone = { cwd: inRoot('phone'), env: EXPO_ENV };
   await stage('Lint', ['npm', ['run', '--silent', 'lint']]);
@@ -96,14 +106,20 @@ async function usualTests() {
     ),
     { cwd: inRoot('watch'), env: EXPO_ENV },
   );
-  await stage('Browser tests', tool('@playwright/test/cli.js', 'test'), {
-    cwd: inRoot('e2e'),
-    env: { PLAYWRIGHT_JSON_OUTPUT_FILE: REPORT },
-    count(json) {
-      const { expected, unexpected, flaky } = JSON.parse(json).stats;
-      return { passed: expected, failed: unexpected + flaky };
-    },
-  });
+  await browserTests('Browser tests');
+}
+
+async function longTests() {
+  await nodeTests('Long tests', ['e2e/long'], ['--test-concurrency=1']);
+  // Jest lays nothing out, so the phone's list, rows and sheets also run in a browser.
+  const folder = '.cache/web-with-phone-rows';
+  const phoneVersions = ['elements', 'RowWindow', 'MovingRow', 'Swipeable', 'SheetPanel'];
+  await ensureWebBuilt({ folder, phoneVersions });
+  await browserTests(
+    'Browser tests on the phone’s list, rows and sheets',
+    ['longLists', 'today', 'accessibility', 'motion', '--grep-invert', '@browserOnly'],
+    { TEST_WEB_BUILD: inRoot(folder) },
+  );
 }
 
 await ensureInstalled();
@@ -113,7 +129,7 @@ if (!isLong) await ensureProgram('ktlint');
 await ensureWebBuilt();
 await ensureWatchBuilt();
 mkdirSync(RESULTS, { recursive: true });
-await (isLong ? nodeTests('Long tests', ['e2e/long'], ['--test-concurrency=1']) : usualTests());
+await (isLong ? longTests() : usualTests());
 rmSync(RESULTS, { recursive: true });
 
 console.log(`\n${total.passed} passed, ${total.failed} failed`);

@@ -1,6 +1,28 @@
 import { addTasks, expect, inWork, test } from '../support/fixtures.js';
 
-const listOf = (app) => app.page.getByRole('main');
+/** Runs `work` on the element that scrolls, once the list has grown past `height`. */
+async function withScroller(app, height, work) {
+  const scroller = await app.page.waitForFunction(
+    (least) =>
+      [...document.querySelectorAll('[role="main"], [role="main"] div')].find(
+        (one) =>
+          !one.closest('[aria-hidden="true"]') &&
+          getComputedStyle(one).overflowY === 'auto' &&
+          one.scrollHeight > least,
+      ),
+    height,
+  );
+  return work && scroller.evaluate(work);
+}
+
+const jumpToEnd = (app, height) =>
+  withScroller(app, height, (list) => void (list.scrollTop = list.scrollHeight));
+
+async function scrollDown(app, distance) {
+  await app.task('Task 0').hover();
+  await withScroller(app, distance + 1000);
+  await app.page.mouse.wheel(0, distance);
+}
 
 const manyTasks = (fields) =>
   Array.from({ length: 60 }, (_, i) => ({ title: `Task ${i}`, ...fields }));
@@ -25,8 +47,7 @@ test('a figure opens its tasks from the top, without the last search', async ({
   await addTasks(project, [...manyTasks(), ...manyTasks({ title: 'Late', dueDate: '2027-01-02' })]);
   const app = await inWork(device, project);
   await app.field('Search tasks').fill('task');
-  await app.task('Task 0').hover();
-  await app.page.mouse.wheel(0, 1500);
+  await scrollDown(app, 1500);
   await expect(app.task('Task 28')).toBeInViewport();
   await app.tap('Progress');
   await app.tap('60 Overdue');
@@ -104,8 +125,7 @@ test('with 10,000 tasks the list stays virtual, and keeps its place across tabs,
   expect(await app.page.getByRole('checkbox').count()).toBeLessThan(40);
   await app.tab('Work');
   await expect(app.heading('No milestone · 10,000')).toBeVisible();
-  await app.task('Task 0').hover();
-  await app.page.mouse.wheel(0, 3000);
+  await scrollDown(app, 3000);
   const row = app.task('Task 1060');
   await expect(row).toBeInViewport();
   expect(await app.page.getByRole('checkbox').count()).toBeLessThan(60);
@@ -133,8 +153,7 @@ test('with 10,000 tasks the list stays virtual, and keeps its place across tabs,
 test('the list stays put when its top row moves elsewhere', async ({ device, project }) => {
   const ids = await addTasks(project, manyTasks());
   const app = await inWork(device, project);
-  await app.task('Task 0').hover();
-  await app.page.mouse.wheel(0, 1500);
+  await scrollDown(app, 1500);
   await app.task('Task 28').evaluate((box) => box.scrollIntoView());
   await app.task('Task 30').hover();
   const place = await app.task('Task 30').boundingBox();
@@ -154,38 +173,36 @@ test('a list of uneven rows reaches its end in a jump, and its tab leads back to
     titles.map((title) => ({ title, estimateMin: 30 })),
   );
   const app = await inWork(device, project);
-  await expect
-    .poll(() => listOf(app).evaluate((list) => list.scrollHeight))
-    .toBeGreaterThan(30_000);
-  await listOf(app).evaluate((list) => list.scrollTo(0, list.scrollHeight));
+  await jumpToEnd(app, 30_000);
   await expect(app.task('Task 599')).toBeInViewport({ ratio: 1 });
   await app.tab('Work');
   await expect(app.heading('No milestone · 600')).toBeInViewport({ ratio: 1 });
 });
 
-test('the keyboard goes through a long list in order, and on from a completed task', async ({
-  device,
-  project,
-}) => {
-  await addTasks(project, manyTasks());
-  const app = await inWork(device, project);
-  await app.task('Task 0').focus();
-  for (let i = 1; i <= 30; i += 1) {
-    await app.task(`Task ${i}`).waitFor();
-    await app.page.keyboard.press('Tab');
-    await app.page.keyboard.press('Tab');
-    await expect(app.task(`Task ${i}`)).toBeFocused();
-  }
-  await app.page.keyboard.press('Enter');
-  await expect(app.task('Task 31')).toBeFocused();
-});
+test(
+  'the keyboard goes through a long list in order, and on from a completed task',
+  { tag: '@browserOnly' },
+  async ({ device, project }) => {
+    await addTasks(project, manyTasks());
+    const app = await inWork(device, project);
+    await app.task('Task 0').focus();
+    for (let i = 1; i <= 30; i += 1) {
+      await app.task(`Task ${i}`).waitFor();
+      await app.page.keyboard.press('Tab');
+      await app.page.keyboard.press('Tab');
+      await expect(app.task(`Task ${i}`)).toBeFocused();
+    }
+    await app.page.keyboard.press('Enter');
+    await expect(app.task('Task 31')).toBeFocused();
+  },
+);
 
 test('Activity loads earlier pages as it is scrolled', async ({ device, project }) => {
   await addTasks(project, [{ title: 'Earliest' }, ...manyTasks(), ...manyTasks()]);
   const app = await device(project);
   await app.tab('Activity');
   async function earliestAtEnd() {
-    await listOf(app).evaluate((list) => list.scrollTo(0, list.scrollHeight));
+    await jumpToEnd(app, 1000);
     return app.text('added “Earliest”').count();
   }
   await expect.poll(earliestAtEnd).toBe(1);

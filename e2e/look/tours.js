@@ -15,6 +15,7 @@ function stopsOf(app, see) {
   async function peek(name, opener) {
     await visit(name, opener, dialogOf(app));
     await app.tap(dialogOf(app).getByRole('button', { name: 'Close' }));
+    await dialogOf(app).waitFor({ state: 'hidden' });
   }
   return { visit, peek, first: (name) => app.button(name).first() };
 }
@@ -90,6 +91,7 @@ export const FULL_TOURS = {
     await visit('Settings', 'Settings', app.button('Change password'));
     await peek('Name', /^Maya Chen/);
     await peek('Day capacity', /^Day capacity/);
+    await peek('Reminder details', /^Follow-up reminders/);
     await peek('Password', 'Change password');
     await visit('Members', 'Members', app.heading(/^Invited/));
     await peek('Member', /^Sam Okafor/);
@@ -123,6 +125,9 @@ export const FULL_TOURS = {
     await addSlides(app, [slideFile(1), slideFile(2)]);
     await see('Presentation', app.page.getByRole('img', { name: 'Slide 2' }).first());
     await visit('Presenter', 'Present', app.button('Next slide'));
+    const { width, height } = app.page.viewportSize();
+    await app.page.setViewportSize({ width: height, height: width });
+    await see('Presenter, turned', app.button('Next slide'));
   },
 };
 

@@ -20,7 +20,7 @@ import { createSharing, createTurns } from './turns.js';
 const REQUEST_TIMEOUT_MS = 180_000;
 
 /** Builds the app without listening; closing it closes `db`. Services take `app.context` as their first argument. */
-export async function buildApp({ config, db, pictures, now, publicUrl, logStream }) {
+export async function buildApp({ config, db, pictures, now, publicUrl, logStream, webBuilds }) {
   const app = Fastify({
     bodyLimit: LIMITS.bodyBytes,
     requestTimeout: REQUEST_TIMEOUT_MS,
@@ -61,7 +61,7 @@ export async function buildApp({ config, db, pictures, now, publicUrl, logStream
   useGracefulShutdown(app);
   await useRateLimits(app);
   await app.register(apiRoutes, { prefix: API_PREFIX });
-  await useWebApp(app);
+  await useWebApp(app, webBuilds);
   scheduleJobs(app);
   return app;
 }

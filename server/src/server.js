@@ -13,11 +13,14 @@ const LISTEN_PROBLEMS = {
 };
 
 /** Opens and migrates the database, then listens. `now` is the clock, in milliseconds. */
-export async function startServer(config, { now = Date.now, logStream = process.stdout } = {}) {
+export async function startServer(
+  config,
+  { now = Date.now, logStream = process.stdout, webBuilds } = {},
+) {
   const pictures = await openPictureStore(config);
   const db = await openDatabase(config);
   const publicUrl = () => config.publicUrl ?? localUrl(config.host, app.server.address().port);
-  const app = await buildApp({ config, db, pictures, now, publicUrl, logStream });
+  const app = await buildApp({ config, db, pictures, now, publicUrl, logStream, webBuilds });
   try {
     await app.listen({ host: config.host, port: config.port });
   } catch (error) {

@@ -1,6 +1,6 @@
 // The scrolling part of a VirtualList, which draws the rows in view. The web twin has a lighter one.
 import { FlashList } from '@shopify/flash-list';
-import { useEffect } from 'react';
+import { useEffect, useImperativeHandle, useRef } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { useMotion } from './motion';
 import { MovingRow } from './MovingRow';
@@ -24,6 +24,11 @@ function Cell({ index: _index, onLayout, style: { opacity: _opacity, ...place },
 const keyOf = (item, index) => (index === 0 ? 'top' : (item?.key ?? `gone/${index}`));
 const kindOf = (item) => item?.kind;
 
+/** Not animated: rows that are measured on the way would shift the list, and it would stop short. */
+function jumpToTop(list) {
+  if (list?.getAbsoluteLastScrollOffset() > 0) list.scrollToOffset({ offset: 0, animated: false });
+}
+
 export function RowWindow({
   ref,
   items,
@@ -36,17 +41,23 @@ export function RowWindow({
   contentStyle,
   onEndReached,
 }) {
-  useEffect(() => {
-    if (ref.current?.getAbsoluteLastScrollOffset() > 0)
-      ref.current.scrollToOffset({ offset: 0, animated: false });
-  }, [ref, showing]);
+  const list = useRef(null);
+  useImperativeHandle(
+    ref,
+    () => ({
+      scrollToTop: () => jumpToTop(list.current),
+      scrollToIndex: (target) => list.current.scrollToIndex(target),
+    }),
+    [],
+  );
+  useEffect(() => jumpToTop(list.current), [showing]);
   useEffect(
     // Or FlashList would hand the leaving row's view to another row.
     () =>
       useMotion.subscribe(
-        ({ leavingIds }) => leavingIds && ref.current?.prepareForLayoutAnimationRender(),
+        ({ leavingIds }) => leavingIds && list.current?.prepareForLayoutAnimationRender(),
       ),
-    [ref],
+    [],
   );
   return (
     <View
@@ -55,7 +66,7 @@ export function RowWindow({
       style={styles.fill}
     >
       <FlashList
-        ref={ref}
+        ref={list}
         data={items}
         keyExtractor={keyOf}
         getItemType={kindOf}

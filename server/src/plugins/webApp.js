@@ -24,7 +24,7 @@ const SERVING = {
  * Serves the phone app's web build, and the watch face's under /watch, if they have been built. Any
  * other page address opens the app that it lies in, which routes it.
  */
-export async function useWebApp(app, { phone, watch } = WEB_BUILDS) {
+export async function useWebApp(app, { phone = WEB_BUILDS.phone, watch = WEB_BUILDS.watch } = {}) {
   for (const [prefix, root] of [
     ['/', phone],
     ['/watch/', watch],

@@ -53,7 +53,8 @@ export class TestServer {
 
   async resume() {
     const logStream = this.log && { write: (line) => this.log.push(line) };
-    this.#running = await startServer(this.config, { now: () => this.now(), logStream });
+    const webBuilds = { phone: process.env.TEST_WEB_BUILD };
+    this.#running = await startServer(this.config, { now: () => this.now(), logStream, webBuilds });
     const { app, db, url } = this.#running;
     Object.assign(this, { app, db, url });
   }
