@@ -1,6 +1,6 @@
 // The sheet moves on the UI thread. The web twin keeps these libraries out of its start-up.
 import { useEffect, useState } from 'react';
-import { Keyboard, StyleSheet } from 'react-native';
+import { StyleSheet } from 'react-native';
 import { Gesture, GestureDetector } from 'react-native-gesture-handler';
 import Animated, {
   Easing,
@@ -30,7 +30,6 @@ export function SheetPanel({ isOpen, onDismiss, onGone, scrim, style, children }
       if (isMeasured) shown.set(withTiming(1, { duration, easing }));
       return undefined;
     }
-    Keyboard.dismiss();
     shown.set(withTiming(0, { duration, easing }));
     const timer = setTimeout(onGone, duration);
     return () => clearTimeout(timer);

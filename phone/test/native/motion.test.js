@@ -106,3 +106,15 @@ test('a tick draws no other row again', async () => {
     (await drawingOf('Job 3')) === before[1],
   ]).toEqual([true, true]);
 });
+
+test('on Android, a sheet’s field asks for the keyboard again once its window has the focus', async () => {
+  const { phone, user } = await onToday();
+  await user.taps('Capture');
+  const calls = [];
+  const field = { blur: () => calls.push('blur'), focus: () => calls.push('focus') };
+  jest
+    .spyOn(require('react-native').TextInput.State, 'currentlyFocusedInput')
+    .mockReturnValue(field);
+  phone.app.emit('appStateFocusChange', false);
+  expect(calls).toEqual(isAndroid ? ['blur', 'focus'] : []);
+});
