@@ -113,7 +113,13 @@ async function longTests() {
   await nodeTests('Long tests', ['e2e/long'], ['--test-concurrency=1']);
   // Jest lays nothing out, so the phone's list, rows and sheets also run in a browser.
   const folder = '.cache/web-with-phone-rows';
-  const phoneVersions = ['elements', 'RowWindow', 'MovingRow', 'Swipeable', 'SheetPanel'];
+  const phoneVersions = [
+    'lists/elements',
+    'lists/RowWindow',
+    'lists/MovingRow',
+    'lists/Swipeable',
+    'overlays/SheetPanel',
+  ];
   await ensureWebBuilt({ folder, phoneVersions });
   await browserTests(
     'Browser tests on the phone’s list, rows and sheets',

@@ -1,7 +1,7 @@
 // The sample project: two weeks in the life of a made-up startup, as the ordinary writes that its
 // founder would have made. Each is timed on its own day, so the score has a history.
-import { completeWrite, createWrite, planWrite, updateWrite } from './actions.js';
-import { addDays, dateOfDay, localDayOf, weekdayOf } from './days.js';
+import { completeWrite, createWrite, planWrite, updateWrite } from './planning/actions.js';
+import { addDays, dateOfDay, localDayOf, weekdayOf } from './time/days.js';
 
 const DAYS_OF_HISTORY = 16;
 const HOUR_MS = 3_600_000;

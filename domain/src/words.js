@@ -1,6 +1,6 @@
 // The founder's words for figures and days, shared by screens and by reasons that rules give.
-import { dateOfDay, daysBetween, WEEKDAYS } from './days.js';
-import { readRepeat } from './repeat.js';
+import { dateOfDay, daysBetween, WEEKDAYS } from './time/days.js';
+import { readRepeat } from './time/repeat.js';
 
 export const MONTH_NAMES =
   'January February March April May June July August September October November December'.split(

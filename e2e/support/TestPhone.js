@@ -4,7 +4,7 @@ import * as schemas from '@startup-workspace/domain/schemas';
 import { signIn } from '../../phone/src/api/signInApi.js';
 import { createHttp, createUserClient } from '../../phone/src/api/client.js';
 import { createSyncApi } from '../../phone/src/api/syncApi.js';
-import { createLocks } from '../../phone/src/device/processLocks.js';
+import { createLocks } from '../../phone/src/device/storage/processLocks.js';
 import { SyncEngine } from '../../phone/src/sync/SyncEngine.js';
 import { adapterOver } from '../../phone/test/adapters.js';
 import { memoryStorage } from '../../phone/test/memoryStorage.js';

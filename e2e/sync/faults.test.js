@@ -15,7 +15,7 @@ import { fetchActivity } from '../../phone/src/api/activityApi.js';
 import { createHttp } from '../../phone/src/api/client.js';
 import { finishSignOut } from '../../phone/src/auth/finishSignOut.js';
 import { retryDelay, startSyncing } from '../../phone/src/sync/scheduler.js';
-import { shelfOf } from '../../phone/src/sync/shelf.js';
+import { shelfOf } from '../../phone/src/sync/jsonStore.js';
 import { apiClient, join, newProject, PASSWORD } from '../../server/test/support/apiClient.js';
 import { DAY, MINUTE } from '../../server/test/support/bothDatabases.js';
 import { TEST_NOON, TestServer } from '../../server/test/support/TestServer.js';

@@ -1,3 +1,3 @@
-import { pathOfIncomingLink } from '@/device/waysIn';
+import { pathOfIncomingLink } from '@/device/links/captureLinks';
 
 export const redirectSystemPath = ({ path }) => pathOfIncomingLink(path);

@@ -1,4 +1,4 @@
 import '@/start';
 
-export { AppRoot as default } from '@/components/layout/AppRoot';
-export { CrashScreen as ErrorBoundary } from '@/components/layout/CrashScreen';
+export { AppRoot as default } from '@/components/shell/AppRoot';
+export { CrashScreen as ErrorBoundary } from '@/components/shell/CrashScreen';

@@ -1,13 +1,13 @@
 // Runs once, before the first screen is drawn.
 import { Platform } from 'react-native';
 import { restoreSession, useSession } from './auth/session';
-import { loadIcons } from './components/ui/Icon';
-import { queueToast } from './components/ui/toast';
-import { watchClock } from './device/clock';
-import { canRunHere, prepareHost } from './device/host';
-import { watchReducedMotion } from './device/motion';
-import { watchNetwork } from './device/network';
-import { watchForUpdates } from './device/updates';
+import { loadIcons } from './components/ui/basics/Icon';
+import { queueToast } from './components/ui/overlays/toast';
+import { watchClock } from './device/time/clock';
+import { canRunHere, prepareHost } from './device/system/host';
+import { watchReducedMotion } from './device/display/motion';
+import { watchNetwork } from './device/system/network';
+import { watchForUpdates } from './device/system/updates';
 
 // Without the font the app still works, with blank icons.
 const icons = loadIcons().catch(() => {});

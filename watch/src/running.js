@@ -1,7 +1,7 @@
 // The one Watch of this app.
 import { WatchLink } from '@startup-workspace/link';
 import { randomUUID } from 'expo-crypto';
-import { shelf } from './device/shelf';
+import { shelf } from './device/jsonStore';
 import { transport } from './device/transport';
 import { Watch } from './model/Watch';
 

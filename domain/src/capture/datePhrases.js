@@ -8,7 +8,7 @@ import {
   nextWeekday,
   weekdayOf,
   WEEKDAYS,
-} from '../days.js';
+} from '../time/days.js';
 import { monthNamed } from '../words.js';
 import { NUMBER_WORDS } from './vocabulary.js';
 import { phraseAt } from './words.js';

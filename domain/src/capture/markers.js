@@ -1,6 +1,6 @@
 // The short forms: !high, p1, #milestone, @person and ~30m.
 import { LIMITS } from '../limits.js';
-import { folded } from '../work.js';
+import { folded } from '../planning/work.js';
 import { isBeingDescribed, leadsAnInstruction, standsAlone } from './context.js';
 import { phraseAt } from './words.js';
 

@@ -1,5 +1,5 @@
 import { LIMITS } from '../limits.js';
-import { firstOccurrence } from '../repeat.js';
+import { firstOccurrence } from '../time/repeat.js';
 import { deadlineAt } from './dates.js';
 import { markerAt, namedTargets } from './markers.js';
 import { repeatAt } from './repeats.js';

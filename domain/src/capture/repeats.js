@@ -1,4 +1,4 @@
-import { weekdayOf } from '../days.js';
+import { weekdayOf } from '../time/days.js';
 import { beginsClause, standsAlone } from './context.js';
 import { countNamed, dayOfMonthNamed, weekdayNamed } from './datePhrases.js';
 import { phraseAt } from './words.js';

@@ -1,9 +1,9 @@
 import { z } from 'zod';
 import * as choices from '../choices.js';
 import { LIMITS } from '../limits.js';
-import { DEFAULT_CAPACITY_MIN } from '../planning.js';
-import { phoneCodeProblem, TILE_SLOTS } from '../qrCodes.js';
-import { REPEAT_PATTERN } from '../repeat.js';
+import { DEFAULT_CAPACITY_MIN } from '../planning/planning.js';
+import { phoneCodeProblem, TILE_SLOTS } from '../presenting/qrCodes.js';
+import { REPEAT_PATTERN } from '../time/repeat.js';
 import {
   choice,
   day,

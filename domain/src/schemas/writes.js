@@ -1,6 +1,6 @@
 import { z } from 'zod';
 import { LIMITS } from '../limits.js';
-import { RECORD_TYPES } from '../recordTypes.js';
+import { RECORD_TYPES } from '../records/registry.js';
 import { Refusal } from '../refusal.js';
 import { choice, object, uuid } from './fields.js';
 import { parse } from './parse.js';

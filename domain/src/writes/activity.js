@@ -1,5 +1,5 @@
 import { earlierOf, laterOf } from '../ordering.js';
-import { RECORD_TYPES } from '../recordTypes.js';
+import { RECORD_TYPES } from '../records/registry.js';
 import { newRecord, sameValue } from './merge.js';
 import { get } from './reads.js';
 

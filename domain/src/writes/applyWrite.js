@@ -1,7 +1,7 @@
 // The one place where a write changes records. The phone runs it to show a queued write at once,
 // and the server runs it again to store the result.
 import { requirePermission } from '../permissions.js';
-import { isLive, RECORD_TYPES } from '../recordTypes.js';
+import { isLive, RECORD_TYPES } from '../records/registry.js';
 import { notFound, Refusal } from '../refusal.js';
 import { describeEdit, describeTarget, markActive } from './activity.js';
 import {

@@ -2,9 +2,9 @@
 // later (`also`). It stays deleted while any of their deletes stands. A record removed only as a side
 // effect has no `deletion`. Clean-up reads `deletedAt` and `updatedAt`, and must not take children
 // before their parent. So neither moves later, and `at` holds the time of `by`'s delete if it differs.
-import { daysBetween } from '../days.js';
+import { daysBetween } from '../time/days.js';
 import { ascending, earlierOf } from '../ordering.js';
-import { isRestorable, RECORD_TYPES } from '../recordTypes.js';
+import { isRestorable, RECORD_TYPES } from '../records/registry.js';
 import { linksTo } from './links.js';
 import { touched } from './merge.js';
 import { get, where } from './reads.js';

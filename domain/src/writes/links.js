@@ -1,4 +1,4 @@
-import { isRestorable, RECORD_TYPES } from '../recordTypes.js';
+import { isRestorable, RECORD_TYPES } from '../records/registry.js';
 import { Refusal } from '../refusal.js';
 import { get } from './reads.js';
 

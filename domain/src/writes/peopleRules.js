@@ -1,6 +1,6 @@
 import { derivedId } from '../ids.js';
 import { laterOf } from '../ordering.js';
-import { isLive } from '../recordTypes.js';
+import { isLive } from '../records/registry.js';
 import { isUntouched, newRecord, sameValue, touched } from './merge.js';
 import { get, where } from './reads.js';
 

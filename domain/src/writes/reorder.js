@@ -1,5 +1,5 @@
 import { byOrder } from '../ordering.js';
-import { isLive, RECORD_TYPES } from '../recordTypes.js';
+import { isLive, RECORD_TYPES } from '../records/registry.js';
 import { Refusal } from '../refusal.js';
 import { editorOf, isEditOf, mergeEdit } from './merge.js';
 import { get, lastOrder, where } from './reads.js';

@@ -1,4 +1,4 @@
-import { limitProblem, RECORD_TYPES } from '../recordTypes.js';
+import { limitProblem, RECORD_TYPES } from '../records/registry.js';
 import { Refusal } from '../refusal.js';
 import { count } from './reads.js';
 

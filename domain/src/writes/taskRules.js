@@ -1,6 +1,6 @@
 import { derivedId, successorId } from '../ids.js';
-import { isLive } from '../recordTypes.js';
-import { nextDeadline } from '../repeat.js';
+import { isLive } from '../records/registry.js';
+import { nextDeadline } from '../time/repeat.js';
 import { isUntouched, newRecord } from './merge.js';
 import { get, where } from './reads.js';
 import { requireRoom } from './room.js';

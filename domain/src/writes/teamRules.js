@@ -1,6 +1,6 @@
 import { isStayingOwner } from '../deletion.js';
 import { ascending, CREATION } from '../ordering.js';
-import { isLive } from '../recordTypes.js';
+import { isLive } from '../records/registry.js';
 import { Refusal } from '../refusal.js';
 import { newRecord, touched } from './merge.js';
 import { get, where } from './reads.js';

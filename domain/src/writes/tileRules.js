@@ -1,4 +1,4 @@
-import { tileProblem } from '../qrCodes.js';
+import { tileProblem } from '../presenting/qrCodes.js';
 import { Refusal } from '../refusal.js';
 import { editTimeOf, mergeEdit } from './merge.js';
 import { where } from './reads.js';

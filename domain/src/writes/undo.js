@@ -1,5 +1,5 @@
 import { byOrder } from '../ordering.js';
-import { isLive, RECORD_TYPES } from '../recordTypes.js';
+import { isLive, RECORD_TYPES } from '../records/registry.js';
 import { editorOf, isEditOf, sameValue, stillHolds } from './merge.js';
 import { STATUS_FIELDS } from './status.js';
 import { meantLink } from './unlinked.js';

@@ -1,7 +1,7 @@
 // A record never shows a link to a deleted one, but restoring that must link it again, in whatever
 // order the writes arrived. So `fieldTimes.unlinked` keeps what each emptied link stood for: an id, or
 // null for none. The deleted record lists the candidates in `deletion.affected`.
-import { isLive, isRestorable } from '../recordTypes.js';
+import { isLive, isRestorable } from '../records/registry.js';
 import { linksOf } from './links.js';
 import { get } from './reads.js';
 import { lastReplaced } from './replaced.js';

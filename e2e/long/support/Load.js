@@ -1,7 +1,7 @@
 import { randomUUID } from 'node:crypto';
 import { setTimeout as pause } from 'node:timers/promises';
 import { httpClient } from '../../../bench/apiHttp.js';
-import { createTurns } from '../../../server/src/turns.js';
+import { createTurns } from '../../../server/src/concurrency.js';
 import { PASSWORD } from '../../../server/test/support/apiClient.js';
 
 const TASKS_PER_TEAM = 20;

@@ -1,1 +1,1 @@
-export { SignedInGate as default } from '@/components/layout/SignedInGate';
+export { SignedInGate as default } from '@/components/shell/SignedInGate';

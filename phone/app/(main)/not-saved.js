@@ -1,1 +1,1 @@
-export { NotSavedScreen as default } from '@/components/sync/NotSavedScreen';
+export { NotSavedScreen as default } from '@/components/recovery/NotSavedScreen';

@@ -1,6 +1,6 @@
 import { Unreachable } from '../api/errors.js';
 import { signOut as endSignIn } from '../api/signInApi.js';
-import { shelfOf } from '../sync/shelf.js';
+import { shelfOf } from '../sync/jsonStore.js';
 import { userShelf } from '../sync/SyncEngine.js';
 
 /**

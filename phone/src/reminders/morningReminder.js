@@ -1,4 +1,4 @@
-import { cancelNotification, scheduleDaily } from '../device/notifications';
+import { cancelNotification, scheduleDaily } from '../device/notifications/notifications';
 
 const ID = 'morning';
 const CONTENT = {

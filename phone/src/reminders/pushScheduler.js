@@ -1,4 +1,8 @@
-import { cancelNotification, scheduleAt, SHOWS_DETAILS_BY_DEFAULT } from '../device/notifications';
+import {
+  cancelNotification,
+  scheduleAt,
+  SHOWS_DETAILS_BY_DEFAULT,
+} from '../device/notifications/notifications';
 
 const WITHOUT_DETAILS = 'A follow-up is due. Tap to open it.';
 

@@ -4,7 +4,7 @@
 // A rewritten chunk gets a new key, and the index that names it is written last, so a kill at any
 // point leaves the old cache or the new. Browser tabs share the storage, so a tab reads the chunks
 // that another has rewritten before it writes any itself.
-import { Filing, tierOf } from './Filing.js';
+import { Filing, tierOf } from './ChunkIndex.js';
 import { neededFirst } from './neededFirst.js';
 import { byType, pairsOf } from './Replica.js';
 

@@ -4,7 +4,7 @@ import { test } from 'node:test';
 import { memoryStorage } from '../../test/memoryStorage.js';
 import { RecordCache } from './RecordCache.js';
 import { Replica } from './Replica.js';
-import { shelfOf } from './shelf.js';
+import { shelfOf } from './jsonStore.js';
 
 const TODAY = '2027-01-06';
 const ANDROID_ROW_BYTES = 2_000_000;

@@ -1,7 +1,7 @@
 import { createWrite, describeTarget, listingOf, RECORD_TYPES } from '@startup-workspace/domain';
 import { createStore } from 'zustand/vanilla';
 import { ScopeSync } from './ScopeSync.js';
-import { shelfOf } from './shelf.js';
+import { shelfOf } from './jsonStore.js';
 
 export const userShelf = (storage, userId) => shelfOf(storage).within(`users/${userId}`);
 

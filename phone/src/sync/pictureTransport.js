@@ -1,7 +1,7 @@
 import { bytesIn } from '@startup-workspace/domain';
 import { fetchPicture, uploadPicture } from '../api/mediaApi';
-import { jpegPart } from '../device/files';
-import { compressed, uriOf } from '../device/pictures';
+import { jpegPart } from '../device/files/files';
+import { compressed, uriOf } from '../device/pictures/pictures';
 
 /** How pictures travel to and from the server, and how a refused one is made smaller. */
 export const pictureTransportOf = (client) => ({

@@ -1,8 +1,8 @@
 // The one WatchHost of this app. It runs while signed out too, to tell the watch so.
 import { WatchLink } from '@startup-workspace/link';
 import { useSession } from '../auth/session';
-import { deviceWritesDayFirst } from '../device/locale';
-import { watchTransport } from '../device/watchTransport';
+import { deviceWritesDayFirst } from '../device/time/locale';
+import { watchTransport } from '../device/watch/watchTransport';
 import { WatchHost } from './WatchHost';
 
 export const watchHost = new WatchHost(new WatchLink(watchTransport), {

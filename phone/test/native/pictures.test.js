@@ -60,7 +60,7 @@ test('check 6: a scanned card is cropped under 1 MB and pre-fills its fields, an
 
 test('a card’s crop follows a photo that the camera turned', () => {
   new Phone().startProcess();
-  const { cardCropOf } = require('../../src/device/cardCrop');
+  const { cardCropOf } = require('../../src/device/camera/cardCrop');
   const preview = { width: 400, height: 300 };
   const [width, height] = isAndroid ? [3000, 4000] : [3000, 2250];
   const upright = { originX: 180, originY: isAndroid ? 1200 : 325, width: 2640, height: 1600 };

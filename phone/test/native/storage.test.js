@@ -6,8 +6,8 @@ import { memoryStorage } from '../memoryStorage';
 import { Phone } from './support/Phone';
 
 const STORAGES = {
-  'the phone’s': () => require('../../src/device/storage').storage,
-  'the browser’s': () => require('../../src/device/storage.web').storage,
+  'the phone’s': () => require('../../src/device/storage/storage').storage,
+  'the browser’s': () => require('../../src/device/storage/storage.web').storage,
   'the tests’': () => memoryStorage(new Map()),
 };
 

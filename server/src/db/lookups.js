@@ -1,5 +1,5 @@
 import { notFound } from '@startup-workspace/domain';
-import { batched } from '../turns.js';
+import { batched } from '../concurrency.js';
 import { readHeads } from './changes.js';
 import { findSignIns } from './identity.js';
 

@@ -3,7 +3,7 @@ import { closeSync, existsSync, openSync } from 'node:fs';
 import Database from 'better-sqlite3';
 import { SqliteDialect } from 'kysely';
 import { Outage } from '../outage.js';
-import { createBreather, createTurns } from '../turns.js';
+import { createBreather, createTurns } from '../concurrency.js';
 
 const KEPT_STATEMENTS = 300;
 const LONGEST_KEPT_STATEMENT = 4000;

@@ -1,5 +1,5 @@
 import { LIMITS } from '@startup-workspace/domain';
-import { fileRefusal, findHeader, tooManyRows } from '@startup-workspace/domain/sheets';
+import { fileRefusal, findHeader, tooManyRows } from '@startup-workspace/domain/import';
 import { parse } from 'csv-parse/sync';
 import { stringify } from 'csv-stringify/sync';
 import whatwgEncoding from 'whatwg-encoding';

@@ -1,7 +1,7 @@
 import { requireNativeModule } from 'expo';
 import { useEffect, useEffectEvent } from 'react';
 import { Pill } from '../ui/buttons';
-import { Words } from '../ui/Words';
+import { Words } from '../ui/Text';
 
 const dictation = requireNativeModule('Dictation');
 

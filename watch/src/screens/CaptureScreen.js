@@ -3,7 +3,7 @@ import { create } from 'zustand';
 import { CaptureInput } from '../device/CaptureInput';
 import { watch } from '../running';
 import { BackCap, Column } from '../ui/layouts';
-import { Words } from '../ui/Words';
+import { Words } from '../ui/Text';
 
 /** Outlives the screen, so that going back loses no typing. */
 const useDraft = create(() => ({ text: '' }));

@@ -6,7 +6,7 @@ import { watch } from '../running';
 import { Pill } from '../ui/buttons';
 import { BackCap, Column, Message } from '../ui/layouts';
 import { colors } from '../ui/theme';
-import { Words } from '../ui/Words';
+import { Words } from '../ui/Text';
 
 const STATES = {
   pending: { word: 'Pending', tone: 'warning' },

@@ -4,7 +4,7 @@ import { useStore } from 'zustand';
 import { watch } from '../running';
 import { Pill } from '../ui/buttons';
 import { Column } from '../ui/layouts';
-import { Words } from '../ui/Words';
+import { Words } from '../ui/Text';
 import { useListedCaptures } from './CapturesScreen';
 
 export function HomeScreen({ open }) {

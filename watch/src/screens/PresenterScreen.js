@@ -6,7 +6,7 @@ import { uptime, watch } from '../running';
 import { RoundButton } from '../ui/buttons';
 import { BackCap, Message } from '../ui/layouts';
 import { useAwake } from '../ui/useAwake';
-import { Words } from '../ui/Words';
+import { Words } from '../ui/Text';
 
 const REDRAW_MS = 250;
 

@@ -5,7 +5,7 @@ import { useFace } from '../device/Face';
 import { watch } from '../running';
 import { Message } from '../ui/layouts';
 import { useAwake } from '../ui/useAwake';
-import { Words } from '../ui/Words';
+import { Words } from '../ui/Text';
 
 const darkRunsOf = (rows) =>
   rows

@@ -1,7 +1,7 @@
 import { Pressable, StyleSheet, View } from 'react-native';
 import { Icon } from './Icon';
 import { colors, TOUCH_SIZE } from './theme';
-import { Words } from './Words';
+import { Words } from './Text';
 
 const lookOf =
   (shape, primary) =>

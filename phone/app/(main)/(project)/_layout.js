@@ -1,1 +1,1 @@
-export { ProjectGate as default } from '@/components/layout/ProjectGate';
+export { ProjectGate as default } from '@/components/shell/ProjectGate';

@@ -1,1 +1,1 @@
-export { DeletedScreen as default } from '@/components/sync/DeletedScreen';
+export { DeletedScreen as default } from '@/components/recovery/DeletedScreen';

@@ -1,3 +1,3 @@
-import { lateScreen } from '@/watch/lateScreen';
+import { lateScreen } from '@/components/shell/lateScreen';
 
 export default lateScreen('QrCodeScreen');

@@ -8,15 +8,15 @@ import {
 } from '@startup-workspace/domain';
 import { useQuery } from '@tanstack/react-query';
 import { memo, useEffect } from 'react';
-import { useCalendar } from '@/device/clock';
-import { timeText } from '@/device/timeText';
+import { useCalendar } from '@/device/time/clock';
+import { timeText } from '@/device/time/timeText';
 import { openContact, openMilestone, openTask } from '@/navigation/destination';
 import { useProjectScope, useSyncStatus } from '@/sync/hooks';
 import { VirtualList } from '../layout/VirtualList';
-import { CardRow } from '../ui/Card';
-import { EmptyState, Loading } from '../ui/EmptyState';
-import { SectionHeader } from '../ui/SectionHeader';
-import { Touchable } from '../ui/Touchable';
+import { CardRow } from '../ui/basics/Card';
+import { EmptyState, Loading } from '../ui/basics/EmptyState';
+import { SectionHeader } from '../ui/lists/SectionHeader';
+import { Touchable } from '../ui/basics/Touchable';
 import { EventLine } from './EventLine';
 import { useActivity } from './useActivity';
 

@@ -1,10 +1,10 @@
 import { FORMER_MEMBER } from '@startup-workspace/domain';
 import { StyleSheet } from 'react-native';
-import { useCalendar } from '@/device/clock';
+import { useCalendar } from '@/device/time/clock';
 import { useAnyRecord } from '@/sync/hooks';
-import { Avatar } from '../ui/Avatar';
-import { Fill, Row } from '../ui/Row';
-import { Text } from '../ui/Text';
+import { Avatar } from '../ui/basics/Avatar';
+import { Fill, Row } from '../ui/basics/Row';
+import { Text } from '../ui/basics/Text';
 import { deedOf } from './sentences';
 
 /** Who did what, with `when` beneath. Children follow that. */

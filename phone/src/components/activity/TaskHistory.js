@@ -1,13 +1,13 @@
 import { capitalized, dayText, notYetLogged } from '@startup-workspace/domain';
 import { useState } from 'react';
 import { View } from 'react-native';
-import { useCalendar } from '@/device/clock';
-import { timeText } from '@/device/timeText';
-import { CardRow, edgesOf } from '../ui/Card';
-import { Loading } from '../ui/EmptyState';
-import { SectionHeader } from '../ui/SectionHeader';
-import { Text } from '../ui/Text';
-import { TextLink } from '../ui/TextLink';
+import { useCalendar } from '@/device/time/clock';
+import { timeText } from '@/device/time/timeText';
+import { CardRow, edgesOf } from '../ui/basics/Card';
+import { Loading } from '../ui/basics/EmptyState';
+import { SectionHeader } from '../ui/lists/SectionHeader';
+import { Text } from '../ui/basics/Text';
+import { TextLink } from '../ui/basics/TextLink';
 import { EventLine } from './EventLine';
 import { useActivity } from './useActivity';
 

@@ -1,9 +1,9 @@
 import { View } from 'react-native';
 import { themedStyles } from '@/theme';
 import { Page } from '../layout/Page';
-import { Card } from '../ui/Card';
-import { Icon } from '../ui/Icon';
-import { Text } from '../ui/Text';
+import { Card } from '../ui/basics/Card';
+import { Icon } from '../ui/basics/Icon';
+import { Text } from '../ui/basics/Text';
 
 /** The logo badge over one card, for the screens before sign-in. */
 export function AuthPage({ subtitle, children, below }) {

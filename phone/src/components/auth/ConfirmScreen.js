@@ -2,9 +2,9 @@ import { useQuery } from '@tanstack/react-query';
 import { router, useLocalSearchParams } from 'expo-router';
 import { confirmEmail } from '@/api/signInApi';
 import { useActive } from '@/sync/hooks';
-import { Button } from '../ui/Button';
-import { Loading } from '../ui/EmptyState';
-import { Notice } from '../ui/Notice';
+import { Button } from '../ui/basics/Button';
+import { Loading } from '../ui/basics/EmptyState';
+import { Notice } from '../ui/basics/Notice';
 import { AuthPage } from './AuthPage';
 
 export function ConfirmScreen() {

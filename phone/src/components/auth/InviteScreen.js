@@ -3,9 +3,9 @@ import { useForm } from 'react-hook-form';
 import { acceptInvite } from '@/api/invitesApi';
 import { useActive, useProfile } from '@/sync/hooks';
 import { enterProject } from '../projects/enterProject';
-import { Button } from '../ui/Button';
-import { FormError, submitWith, TextField } from '../ui/form';
-import { Text } from '../ui/Text';
+import { Button } from '../ui/basics/Button';
+import { FormError, submitWith, TextField } from '../ui/forms/form';
+import { Text } from '../ui/basics/Text';
 import { AuthPage } from './AuthPage';
 import { tokenInLink } from './serverAddress';
 

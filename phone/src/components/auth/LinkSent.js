@@ -1,6 +1,6 @@
-import { fixedServerUrl } from '@/device/host';
-import { Button } from '../ui/Button';
-import { Text } from '../ui/Text';
+import { fixedServerUrl } from '@/device/system/host';
+import { Button } from '../ui/basics/Button';
+import { Text } from '../ui/basics/Text';
 import { AuthPage } from './AuthPage';
 import { MagicLinkForm } from './MagicLinkForm';
 

@@ -2,9 +2,9 @@ import { useState } from 'react';
 import { useForm } from 'react-hook-form';
 import { verifyMagicLink } from '@/api/signInApi';
 import { beginSession } from '@/auth/session';
-import { Button } from '../ui/Button';
-import { CheckField } from '../ui/CheckField';
-import { FormError, submitWith, TextField } from '../ui/form';
+import { Button } from '../ui/basics/Button';
+import { CheckField } from '../ui/forms/CheckField';
+import { FormError, submitWith, TextField } from '../ui/forms/form';
 import { tokenInLink } from './serverAddress';
 
 /** Spends a link on a tap, never on opening: mail scanners open links. Without `token` it asks for one. */

@@ -1,7 +1,7 @@
 import { router, useLocalSearchParams } from 'expo-router';
 import { useSession } from '@/auth/session';
-import { Button } from '../ui/Button';
-import { Text } from '../ui/Text';
+import { Button } from '../ui/basics/Button';
+import { Text } from '../ui/basics/Text';
 import { AuthPage } from './AuthPage';
 import { MagicLinkForm } from './MagicLinkForm';
 

@@ -1,14 +1,14 @@
 import { useEffect } from 'react';
 import { Pressable, View } from 'react-native';
 import { useIsFocused } from 'expo-router';
-import { onShortcut } from '@/device/shortcuts';
+import { onShortcut } from '@/device/input/shortcuts';
 import { useCan } from '@/sync/hooks';
 import { PAGE_PADDING, themedStyles } from '@/theme';
 import { Column } from '../layout/Page';
-import { oncePerDoubleTap } from '../ui/doubleTaps';
-import { Icon } from '../ui/Icon';
-import { isSheetOpen } from '../ui/sheet';
-import { Text } from '../ui/Text';
+import { oncePerDoubleTap } from '../ui/basics/doubleTaps';
+import { Icon } from '../ui/basics/Icon';
+import { isSheetOpen } from '../ui/overlays/sheet';
+import { Text } from '../ui/basics/Text';
 import { openCapture } from './CaptureSheet';
 
 /** Floats over the content above it. In a browser, the C key presses it. */

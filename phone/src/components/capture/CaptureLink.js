@@ -2,7 +2,7 @@ import { router } from 'expo-router';
 import { useRoute } from 'expo-router/react-navigation';
 import { useEffect } from 'react';
 import { useCan } from '@/sync/hooks';
-import { showToast } from '../ui/toast';
+import { showToast } from '../ui/overlays/toast';
 import { openCapture } from './CaptureSheet';
 
 /** `/capture?text=…` opens the sheet over Today, filled in. A share also brings `title` and `url`. */

@@ -1,7 +1,7 @@
 import { ascending, countOf, CREATION, daysBetween, searchTasks } from '@startup-workspace/domain';
 import { memo } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { todayNow, useCalendar } from '@/device/clock';
+import { todayNow, useCalendar } from '@/device/time/clock';
 import { openTask } from '@/navigation/destination';
 import { useCan, useIsWhole, useRecord, useTable } from '@/sync/hooks';
 import { cardItems, VirtualList } from '../layout/VirtualList';
@@ -9,15 +9,15 @@ import { MilestoneMenu } from '../tasks/fieldMenus';
 import { openStatus } from '../tasks/openStatus';
 import { useTaskActions } from '../tasks/taskActions';
 import { TaskSummary } from '../tasks/TaskSummary';
-import { CardRow } from '../ui/Card';
-import { Chip, ChipRow } from '../ui/Chip';
-import { EmptyState, Loading } from '../ui/EmptyState';
-import { IconButton } from '../ui/IconButton';
-import { Row } from '../ui/Row';
-import { SectionHeader } from '../ui/SectionHeader';
-import { openSheet } from '../ui/sheet';
-import { Text } from '../ui/Text';
-import { Touchable } from '../ui/Touchable';
+import { CardRow } from '../ui/basics/Card';
+import { Chip, ChipRow } from '../ui/basics/Chip';
+import { EmptyState, Loading } from '../ui/basics/EmptyState';
+import { IconButton } from '../ui/basics/IconButton';
+import { Row } from '../ui/basics/Row';
+import { SectionHeader } from '../ui/lists/SectionHeader';
+import { openSheet } from '../ui/overlays/sheet';
+import { Text } from '../ui/basics/Text';
+import { Touchable } from '../ui/basics/Touchable';
 
 function originWords({ kind, source, createdAt }, { today, dayOf }) {
   const days = daysBetween(dayOf(createdAt), today);

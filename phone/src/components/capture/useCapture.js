@@ -8,9 +8,9 @@ import {
   parseCapture,
 } from '@startup-workspace/domain';
 import { useState } from 'react';
-import { useCalendar } from '@/device/clock';
-import { newId } from '@/device/ids';
-import { deviceWritesDayFirst } from '@/device/locale';
+import { useCalendar } from '@/device/time/clock';
+import { newId } from '@/device/system/ids';
+import { deviceWritesDayFirst } from '@/device/time/locale';
 import { useActive, useProjectScope, useTable, useUserId } from '@/sync/hooks';
 
 /** `picked` holds the fields set by buttons, and `ignored` the chips given back to the title. */

@@ -2,9 +2,9 @@ import { View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { goBack } from '@/navigation/destination';
 import { themedStyles, TIGHT_TEXT_SCALE } from '@/theme';
-import { SyncStrip } from '../sync/SyncStrip';
-import { IconButton } from '../ui/IconButton';
-import { Text } from '../ui/Text';
+import { SyncStrip } from './SyncStrip';
+import { IconButton } from '../ui/basics/IconButton';
+import { Text } from '../ui/basics/Text';
 import { Column } from './Page';
 
 /** The bar at the top of a signed-in screen, with the sync status under it. */

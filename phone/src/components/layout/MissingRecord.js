@@ -1,6 +1,6 @@
 import { capitalized } from '@startup-workspace/domain';
 import { useIsWhole } from '@/sync/hooks';
-import { EmptyState, Loading } from '../ui/EmptyState';
+import { EmptyState, Loading } from '../ui/basics/EmptyState';
 import { Header } from './Header';
 import { Page } from './Page';
 

@@ -1,7 +1,7 @@
 import { Stack, useIsFocused } from 'expo-router';
 import { Platform } from 'react-native';
-import { Box } from '@/device/elements';
-import { useFocusReturn } from '@/device/useFocusReturn';
+import { Box } from '@/device/lists/elements';
+import { useFocusReturn } from '@/device/overlays/useFocusReturn';
 import { themedStyles } from '@/theme';
 
 // A browser would otherwise throw away a covered page's layout. Going back would be slow, and a list's

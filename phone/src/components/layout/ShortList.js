@@ -1,8 +1,8 @@
 import { useScrollToTop } from 'expo-router';
 import { memo, useDeferredValue, useImperativeHandle, useRef, useState } from 'react';
 import { RefreshControl, ScrollView, View } from 'react-native';
-import { keepFocusInList } from '@/device/listFocus';
-import { MovingRow } from '@/device/MovingRow';
+import { keepFocusInList } from '@/device/lists/listFocus';
+import { MovingRow } from '@/device/lists/MovingRow';
 import { drawItem, FIRST_SCREEN_ITEMS, listStyles, usePullToSync } from './listParts';
 
 const Item = memo(function Item({ itemKey, components, ...item }) {

@@ -1,6 +1,6 @@
 import { useIsFocused, useScrollToTop } from 'expo-router';
 import { useRef, useState } from 'react';
-import { RowWindow } from '@/device/RowWindow';
+import { RowWindow } from '@/device/lists/RowWindow';
 import { drawItem, listStyles, usePullToSync } from './listParts';
 import { useGradualDrawing } from './useGradualDrawing';
 

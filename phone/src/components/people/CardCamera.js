@@ -3,15 +3,15 @@ import { cardFieldsOf, guideIn } from '@startup-workspace/domain';
 import { CameraView, useCameraPermissions } from 'expo-camera';
 import { useRef, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { cardCropOf } from '@/device/cardCrop';
-import { firstFrameIn } from '@/device/firstFrame';
-import { compressed } from '@/device/pictures';
-import { recognizeLines } from '@/device/textRecognition';
-import { reporting } from '@/sync/perform';
+import { cardCropOf } from '@/device/camera/cardCrop';
+import { firstFrameIn } from '@/device/display/firstFrame';
+import { compressed } from '@/device/pictures/pictures';
+import { recognizeLines } from '@/device/camera/textRecognition';
+import { reporting } from '../editing/perform';
 import { radius } from '@/theme';
-import { Button } from '../ui/Button';
-import { EmptyState } from '../ui/EmptyState';
-import { StatusText } from '../ui/StatusText';
+import { Button } from '../ui/basics/Button';
+import { EmptyState } from '../ui/basics/EmptyState';
+import { StatusText } from '../ui/basics/StatusText';
 
 /** `onCard` gets the picture as `base64` and the `fields` that were read, which may all be empty. */
 export default function CardCamera({ onCard, onManual }) {

@@ -1,9 +1,9 @@
 import { useQuery } from '@tanstack/react-query';
 import { Image, StyleSheet } from 'react-native';
-import { uriOf } from '@/device/pictures';
+import { uriOf } from '@/device/pictures/pictures';
 import { useActive, useProjectScope } from '@/sync/hooks';
 import { radius } from '@/theme';
-import { Text } from '../ui/Text';
+import { Text } from '../ui/basics/Text';
 
 export function CardImage({ base64 }) {
   return (

@@ -1,11 +1,11 @@
 import { addDays } from '@startup-workspace/domain';
-import { todayNow } from '@/device/clock';
+import { todayNow } from '@/device/time/clock';
 import { useProjectScope, useUserId } from '@/sync/hooks';
-import { Button } from '../ui/Button';
-import { TextField } from '../ui/form';
-import { RecordSheet, useRecordForm } from '../ui/RecordSheet';
-import { Row } from '../ui/Row';
-import { closeSheet } from '../ui/sheet';
+import { Button } from '../ui/basics/Button';
+import { TextField } from '../ui/forms/form';
+import { RecordSheet, useRecordForm } from '../editing/RecordSheet';
+import { Row } from '../ui/basics/Row';
+import { closeSheet } from '../ui/overlays/sheet';
 import { followUpActionsOf } from './followUpActions';
 import { instantOf, MomentField, momentOf } from './MomentField';
 import { ReminderField } from './ReminderField';

@@ -1,13 +1,13 @@
 import { capitalized, dayText, isSnoozed, overdueText } from '@startup-workspace/domain';
 import { memo } from 'react';
-import { useCalendar } from '@/device/clock';
-import { timeText } from '@/device/timeText';
+import { useCalendar } from '@/device/time/clock';
+import { timeText } from '@/device/time/timeText';
 import { openContact } from '@/navigation/destination';
 import { useCan, useProjectScope, useRecord } from '@/sync/hooks';
 import { RowSummary } from '../tasks/TaskSummary';
-import { CheckCircle } from '../ui/CheckCircle';
-import { IconButton } from '../ui/IconButton';
-import { SwipeRow } from '../ui/SwipeRow';
+import { CheckCircle } from '../ui/basics/CheckCircle';
+import { IconButton } from '../ui/basics/IconButton';
+import { SwipeRow } from '../ui/lists/SwipeRow';
 import { followUpActionsOf } from './followUpActions';
 
 function factsOf(followUp, { today, dayOf }, isInToday) {

@@ -1,12 +1,12 @@
 import { deleteWrite, INTERACTION_KINDS } from '@startup-workspace/domain';
-import { nowIso } from '@/device/clock';
+import { nowIso } from '@/device/time/clock';
 import { useProjectScope } from '@/sync/hooks';
-import { perform } from '@/sync/perform';
+import { perform } from '../editing/perform';
 import { titlesOf } from '../projects/labels';
-import { Button } from '../ui/Button';
-import { ChoiceField, TextField } from '../ui/form';
-import { RecordSheet, useRecordForm } from '../ui/RecordSheet';
-import { closeSheet } from '../ui/sheet';
+import { Button } from '../ui/basics/Button';
+import { ChoiceField, TextField } from '../ui/forms/form';
+import { RecordSheet, useRecordForm } from '../editing/RecordSheet';
+import { closeSheet } from '../ui/overlays/sheet';
 import { instantOf, MomentField, momentOf } from './MomentField';
 
 export const KIND_TITLES = titlesOf(INTERACTION_KINDS);

@@ -1,9 +1,9 @@
 import { useEffect, useState } from 'react';
 import { useWatch } from 'react-hook-form';
-import { allowNotifications, REMINDER_LIMITATION } from '@/device/notifications';
-import { CheckField } from '../ui/CheckField';
-import { Notice } from '../ui/Notice';
-import { Text } from '../ui/Text';
+import { allowNotifications, REMINDER_LIMITATION } from '@/device/notifications/notifications';
+import { CheckField } from '../ui/forms/CheckField';
+import { Notice } from '../ui/basics/Notice';
+import { Text } from '../ui/basics/Text';
 
 /** The reminder's tick box. Ticking it asks for permission; without that the follow-up still saves. */
 export function ReminderField({ control }) {

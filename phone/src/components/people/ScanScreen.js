@@ -1,14 +1,14 @@
 import { Redirect, router } from 'expo-router';
 import { lazy, Suspense } from 'react';
 import { useActive, useCan, usePreference, useProjectScope } from '@/sync/hooks';
-import { reporting } from '@/sync/perform';
+import { reporting } from '../editing/perform';
 import { Header } from '../layout/Header';
 import { Page } from '../layout/Page';
-import { Button } from '../ui/Button';
-import { Loading } from '../ui/EmptyState';
-import { confirm } from '../ui/menus';
-import { openSheet } from '../ui/sheet';
-import { Text } from '../ui/Text';
+import { Button } from '../ui/basics/Button';
+import { Loading } from '../ui/basics/EmptyState';
+import { confirm } from '../ui/overlays/menus';
+import { openSheet } from '../ui/overlays/sheet';
+import { Text } from '../ui/basics/Text';
 import { CardImage } from './CardPicture';
 import { ContactForm } from './ContactForm';
 

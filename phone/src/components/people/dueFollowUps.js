@@ -1,6 +1,6 @@
 import { isFollowUpDue, isSnoozed } from '@startup-workspace/domain';
 import { useMemo } from 'react';
-import { useCalendar } from '@/device/clock';
+import { useCalendar } from '@/device/time/clock';
 import { useTable } from '@/sync/hooks';
 
 export function useDueFollowUps() {

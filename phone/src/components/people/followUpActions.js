@@ -6,11 +6,11 @@ import {
   reopenWrite,
   updateWrite,
 } from '@startup-workspace/domain';
-import { todayNow } from '@/device/clock';
-import { signalDone } from '@/device/haptics';
-import { expectToLeave } from '@/device/motion';
-import { perform } from '@/sync/perform';
-import { openDayMenu } from '../ui/DayMenu';
+import { todayNow } from '@/device/time/clock';
+import { signalDone } from '@/device/input/haptics';
+import { expectToLeave } from '@/device/display/motion';
+import { perform } from '../editing/perform';
+import { openDayMenu } from '../ui/overlays/DayMenu';
 
 export function followUpActionsOf(scope) {
   const nameOf = ({ contactId }) => scope.view.get('contact', contactId)?.name;

@@ -8,15 +8,15 @@ import {
   weekdayText,
 } from '@startup-workspace/domain';
 import { View } from 'react-native';
-import { useCalendar } from '@/device/clock';
+import { useCalendar } from '@/device/time/clock';
 import { radius, themedStyles, TIGHT_TEXT_SCALE } from '@/theme';
 import { nameOf, useTaskActions } from '../tasks/taskActions';
-import { openChoice } from '../ui/menus';
-import { Notice } from '../ui/Notice';
-import { ProgressBar } from '../ui/ProgressBar';
-import { Fill, Row } from '../ui/Row';
-import { Text } from '../ui/Text';
-import { TextLink } from '../ui/TextLink';
+import { openChoice } from '../ui/overlays/menus';
+import { Notice } from '../ui/basics/Notice';
+import { ProgressBar } from '../ui/basics/ProgressBar';
+import { Fill, Row } from '../ui/basics/Row';
+import { Text } from '../ui/basics/Text';
+import { TextLink } from '../ui/basics/TextLink';
 import { CAPACITY_CHOICES } from './useCapacity';
 
 const shortDuration = (minutes) =>

@@ -1,16 +1,16 @@
 import { LIMITS, planItemsByTask, reorderWrite, updateWrite } from '@startup-workspace/domain';
 import { View } from 'react-native';
-import { useCalendar } from '@/device/clock';
+import { useCalendar } from '@/device/time/clock';
 import { useProjectScope } from '@/sync/hooks';
-import { perform } from '@/sync/perform';
+import { perform } from '../editing/perform';
 import { useTaskActions } from '../tasks/taskActions';
 import { TaskCheck } from '../tasks/TaskRow';
 import { TaskSummary } from '../tasks/TaskSummary';
-import { CardRow, edgesOf, rowLine } from '../ui/Card';
-import { IconButton } from '../ui/IconButton';
-import { moveItems, Reorderable } from '../ui/Reorderable';
+import { CardRow, edgesOf, rowLine } from '../ui/basics/Card';
+import { IconButton } from '../ui/basics/IconButton';
+import { moveItems, Reorderable } from '../ui/lists/Reorderable';
 import { DayChips, openPlanMenu } from './PlanRow';
-import { useFirstFew } from '../ui/useFirstFew';
+import { useFirstFew } from '../ui/lists/useFirstFew';
 
 /** My plan, to put in order. With `decides`, carried-over tasks ask which day they belong to. */
 export function PlanList({ tasks, planItems, decides = false, loadOn, scrollRef }) {

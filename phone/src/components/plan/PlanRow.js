@@ -1,16 +1,16 @@
 import { durationText, laterDays } from '@startup-workspace/domain';
 import { StyleSheet, useWindowDimensions, View } from 'react-native';
-import { todayNow } from '@/device/clock';
+import { todayNow } from '@/device/time/clock';
 import { DeadlineMenu, EstimateMenu } from '../tasks/fieldMenus';
 import { deadlineNote } from '../tasks/PlanChip';
 import { useTaskActions } from '../tasks/taskActions';
 import { TaskSummary } from '../tasks/TaskSummary';
-import { CardRow } from '../ui/Card';
-import { Chip, ChipRow } from '../ui/Chip';
-import { openDayMenu } from '../ui/DayMenu';
-import { openMenu } from '../ui/menus';
-import { Row } from '../ui/Row';
-import { openSheet } from '../ui/sheet';
+import { CardRow } from '../ui/basics/Card';
+import { Chip, ChipRow } from '../ui/basics/Chip';
+import { openDayMenu } from '../ui/overlays/DayMenu';
+import { openMenu } from '../ui/overlays/menus';
+import { Row } from '../ui/basics/Row';
+import { openSheet } from '../ui/overlays/sheet';
 
 const WIDTH_FOR_FOUR_CHIPS = 375;
 

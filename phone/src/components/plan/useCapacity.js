@@ -1,5 +1,5 @@
 import { DEFAULT_CAPACITY_MIN } from '@startup-workspace/domain';
-import { useCalendar } from '@/device/clock';
+import { useCalendar } from '@/device/time/clock';
 import { usePreference, useProfile } from '@/sync/hooks';
 
 /** My usual minutes a day, and today's, which Plan my day can change for this one day. */

@@ -11,11 +11,11 @@ import {
   tasksByComingDay,
 } from '@startup-workspace/domain';
 import { useCallback, useDeferredValue, useMemo } from 'react';
-import { useCalendar } from '@/device/clock';
+import { useCalendar } from '@/device/time/clock';
 import { useTable } from '@/sync/hooks';
 import { roadmapOf } from '../roadmap/useRoadmap';
 import { openStatus } from '../tasks/openStatus';
-import { useDay } from '../today/useDay';
+import { useDay } from './useDay';
 
 const DAYS_COUNTED = 31;
 

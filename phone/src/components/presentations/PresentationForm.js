@@ -1,5 +1,5 @@
-import { TextField } from '../ui/form';
-import { RecordSheet, useRecordForm } from '../ui/RecordSheet';
+import { TextField } from '../ui/forms/form';
+import { RecordSheet, useRecordForm } from '../editing/RecordSheet';
 
 const BLANK = { title: '', durationMin: '10' };
 

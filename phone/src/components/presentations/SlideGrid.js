@@ -1,13 +1,13 @@
 import { updateWrite } from '@startup-workspace/domain';
 import { View } from 'react-native';
 import { useActive, useCan, useProjectScope } from '@/sync/hooks';
-import { perform, reporting } from '@/sync/perform';
+import { perform, reporting } from '../editing/perform';
 import { radius, themedStyles } from '@/theme';
-import { Icon } from '../ui/Icon';
-import { openMenu } from '../ui/menus';
-import { Row } from '../ui/Row';
-import { Text } from '../ui/Text';
-import { Touchable } from '../ui/Touchable';
+import { Icon } from '../ui/basics/Icon';
+import { openMenu } from '../ui/overlays/menus';
+import { Row } from '../ui/basics/Row';
+import { Text } from '../ui/basics/Text';
+import { Touchable } from '../ui/basics/Touchable';
 import { SlidePicture } from './SlidePicture';
 import { useSlidePictures } from './slides';
 

@@ -1,7 +1,7 @@
 import { ActivityIndicator, Image, StyleSheet, View } from 'react-native';
-import { uriOf } from '@/device/pictures';
+import { uriOf } from '@/device/pictures/pictures';
 import { useColors } from '@/theme';
-import { Text } from '../ui/Text';
+import { Text } from '../ui/basics/Text';
 
 /** One of `useSlidePictures`, fitted inside `style`'s box. */
 export function SlidePicture({ picture: { base64, problem }, label, style }) {

@@ -3,10 +3,10 @@ import { useEffect, useState } from 'react';
 import { StyleSheet } from 'react-native';
 import { useStore } from 'zustand';
 import { TIGHT_TEXT_SCALE } from '@/theme';
-import { IconButton } from '../ui/IconButton';
-import { ProgressBar } from '../ui/ProgressBar';
-import { Fill, Row } from '../ui/Row';
-import { Text } from '../ui/Text';
+import { IconButton } from '../ui/basics/IconButton';
+import { ProgressBar } from '../ui/basics/ProgressBar';
+import { Fill, Row } from '../ui/basics/Row';
+import { Text } from '../ui/basics/Text';
 
 const REDRAW_MS = 250;
 

@@ -2,12 +2,12 @@ import { countOf } from '@startup-workspace/domain';
 import { useStore } from 'zustand';
 import { Unreachable } from '@/api/errors';
 import { useActive } from '@/sync/hooks';
-import { reporting } from '@/sync/perform';
-import { Card } from '../ui/Card';
-import { Notice } from '../ui/Notice';
-import { ProgressBar } from '../ui/ProgressBar';
-import { Text } from '../ui/Text';
-import { TextLink } from '../ui/TextLink';
+import { reporting } from '../editing/perform';
+import { Card } from '../ui/basics/Card';
+import { Notice } from '../ui/basics/Notice';
+import { ProgressBar } from '../ui/basics/ProgressBar';
+import { Text } from '../ui/basics/Text';
+import { TextLink } from '../ui/basics/TextLink';
 
 function Progress({ verb, done, total }) {
   const label = `${verb} slide ${Math.min(done + 1, total)} of ${total}`;

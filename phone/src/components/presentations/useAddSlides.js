@@ -1,7 +1,7 @@
 import { countOf, LIMITS } from '@startup-workspace/domain';
 import { launchImageLibraryAsync } from 'expo-image-picker';
 import { useState } from 'react';
-import { compressed } from '@/device/pictures';
+import { compressed } from '@/device/pictures/pictures';
 import { useActive, useProjectScope } from '@/sync/hooks';
 
 const LIMIT = `A presentation can have at most ${LIMITS.slides} slides.`;

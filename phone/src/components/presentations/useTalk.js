@@ -8,7 +8,7 @@ import {
 } from '@startup-workspace/domain';
 import { useEffect, useState } from 'react';
 import { useActive, usePreference, useProjectScope } from '@/sync/hooks';
-import { perform } from '@/sync/perform';
+import { perform } from '../editing/perform';
 import { watchHost } from '@/watch/running';
 import { Talk } from '@/watch/Talk';
 

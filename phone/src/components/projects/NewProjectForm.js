@@ -1,11 +1,11 @@
 import { useForm } from 'react-hook-form';
-import { deviceTimeZone } from '@/device/clock';
-import { newId } from '@/device/ids';
+import { deviceTimeZone } from '@/device/time/clock';
+import { newId } from '@/device/system/ids';
 import { useActive } from '@/sync/hooks';
-import { Button } from '../ui/Button';
-import { Card } from '../ui/Card';
-import { ChoiceField, FormError, submitWith, TextField } from '../ui/form';
-import { Text } from '../ui/Text';
+import { Button } from '../ui/basics/Button';
+import { Card } from '../ui/basics/Card';
+import { ChoiceField, FormError, submitWith, TextField } from '../ui/forms/form';
+import { Text } from '../ui/basics/Text';
 import { enterProject } from './enterProject';
 import { STAGE_TITLES } from './labels';
 

@@ -1,16 +1,16 @@
 import { useLocalSearchParams } from 'expo-router';
 import { StyleSheet, useWindowDimensions, View } from 'react-native';
 import QRCode from 'react-native-qrcode-svg';
-import { useAwake } from '@/device/useAwake';
+import { useAwake } from '@/device/display/useAwake';
 import { goBack } from '@/navigation/destination';
 import { useAccountTable, useActive } from '@/sync/hooks';
 import { COLUMN_WIDTH, PAGE_PADDING, radius } from '@/theme';
 import { ERROR_LEVEL, QUIET_MODULES, rowsOf } from '@/watch/artwork';
 import { Header } from '../layout/Header';
 import { Page } from '../layout/Page';
-import { EmptyState } from '../ui/EmptyState';
-import { IconButton } from '../ui/IconButton';
-import { Text } from '../ui/Text';
+import { EmptyState } from '../ui/basics/EmptyState';
+import { IconButton } from '../ui/basics/IconButton';
+import { Text } from '../ui/basics/Text';
 import { openCodeMenu } from './codeActions';
 
 const MOST_OF_HEIGHT = 0.7;

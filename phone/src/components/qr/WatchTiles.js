@@ -1,17 +1,17 @@
 import { codeOnTile, TILE_SLOTS, tileProblem, updateWrite } from '@startup-workspace/domain';
 import { StyleSheet, View } from 'react-native';
-import { openWatchFace, watchTransport } from '@/device/watchTransport';
+import { openWatchFace, watchTransport } from '@/device/watch/watchTransport';
 import { useActive } from '@/sync/hooks';
-import { perform } from '@/sync/perform';
-import { WatchStatus } from '@/watch/WatchStatus';
-import { CardRow, edgesOf } from '../ui/Card';
-import { Icon } from '../ui/Icon';
-import { ListItem } from '../ui/ListItem';
-import { openChoice } from '../ui/menus';
-import { Notice } from '../ui/Notice';
-import { Row } from '../ui/Row';
-import { SectionHeader } from '../ui/SectionHeader';
-import { TextLink } from '../ui/TextLink';
+import { perform } from '../editing/perform';
+import { WatchStatus } from '../watch/WatchStatus';
+import { CardRow, edgesOf } from '../ui/basics/Card';
+import { Icon } from '../ui/basics/Icon';
+import { ListItem } from '../ui/lists/ListItem';
+import { openChoice } from '../ui/overlays/menus';
+import { Notice } from '../ui/basics/Notice';
+import { Row } from '../ui/basics/Row';
+import { SectionHeader } from '../ui/lists/SectionHeader';
+import { TextLink } from '../ui/basics/TextLink';
 import { previewOf } from './codeActions';
 
 function optionOf(code, slot) {

@@ -1,8 +1,8 @@
 import { deleteWrite } from '@startup-workspace/domain';
-import { perform, quoted } from '@/sync/perform';
-import { copyText } from '../ui/copyText';
-import { openMenu } from '../ui/menus';
-import { openSheet } from '../ui/sheet';
+import { perform, quoted } from '../editing/perform';
+import { copyText } from '../ui/overlays/copyText';
+import { openMenu } from '../ui/overlays/menus';
+import { openSheet } from '../ui/overlays/sheet';
 import { QrCodeForm } from './QrCodeForm';
 
 const PREVIEW_LENGTH = 28;

@@ -6,8 +6,8 @@ import {
   earlierOf,
   laterOf,
 } from '@startup-workspace/domain';
-import { useCalendar } from '@/device/clock';
-import { Chart } from '../charts/Chart';
+import { useCalendar } from '@/device/time/clock';
+import { Chart } from '../ui/charts/Chart';
 
 const FURTHEST_DAYS = 180;
 

@@ -2,14 +2,14 @@ import { byDeadline, countOf, isOpenTask, searchTasks } from '@startup-workspace
 import { useState } from 'react';
 import { View } from 'react-native';
 import { useTable } from '@/sync/hooks';
-import { useFirstFew } from '../ui/useFirstFew';
+import { useFirstFew } from '../ui/lists/useFirstFew';
 import { useTaskActions } from '../tasks/taskActions';
-import { Button } from '../ui/Button';
-import { CheckLine } from '../ui/CheckField';
-import { SearchField } from '../ui/SearchField';
-import { closeSheet, Sheet } from '../ui/sheet';
-import { Text } from '../ui/Text';
-import { toggled } from '../work/selection';
+import { Button } from '../ui/basics/Button';
+import { CheckLine } from '../ui/forms/CheckField';
+import { SearchField } from '../ui/forms/SearchField';
+import { closeSheet, Sheet } from '../ui/overlays/sheet';
+import { Text } from '../ui/basics/Text';
+import { toggled } from '../ui/lists/selection';
 
 /** Picks open tasks to file under a milestone. Those without one come first. */
 export function LinkTasksSheet({ milestone }) {

@@ -2,13 +2,13 @@ import { fullDayText, MILESTONE_STATUSES, targetDays } from '@startup-workspace/
 import { useState } from 'react';
 import { useController } from 'react-hook-form';
 import { View } from 'react-native';
-import { todayNow, useCalendar } from '@/device/clock';
+import { todayNow, useCalendar } from '@/device/time/clock';
 import { titlesOf } from '../projects/labels';
-import { Chip, ChipRow } from '../ui/Chip';
-import { DayMenu } from '../ui/DayMenu';
-import { FieldError } from '../ui/FieldError';
-import { ChoiceField, TextField } from '../ui/form';
-import { RecordSheet, useRecordForm } from '../ui/RecordSheet';
+import { Chip, ChipRow } from '../ui/basics/Chip';
+import { DayMenu } from '../ui/overlays/DayMenu';
+import { FieldError } from '../ui/forms/FieldError';
+import { ChoiceField, TextField } from '../ui/forms/form';
+import { RecordSheet, useRecordForm } from '../editing/RecordSheet';
 
 const STATUS_TITLES = titlesOf(MILESTONE_STATUSES);
 

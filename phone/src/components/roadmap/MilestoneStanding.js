@@ -1,9 +1,9 @@
 import { capitalized, dateText, numberText } from '@startup-workspace/domain';
-import { useCalendar } from '@/device/clock';
-import { Badge } from '../ui/Badge';
-import { ProgressBar } from '../ui/ProgressBar';
-import { Fill, Row } from '../ui/Row';
-import { Text } from '../ui/Text';
+import { useCalendar } from '@/device/time/clock';
+import { Badge } from '../ui/basics/Badge';
+import { ProgressBar } from '../ui/basics/ProgressBar';
+import { Fill, Row } from '../ui/basics/Row';
+import { Text } from '../ui/basics/Text';
 
 const LOOKS = {
   done: { text: 'Done', badge: 'success', tone: 'success', icon: 'check-circle' },

@@ -1,12 +1,12 @@
 import { countOf, createWrite, STARTER_MILESTONES } from '@startup-workspace/domain';
 import { useForm } from 'react-hook-form';
-import { newId } from '@/device/ids';
+import { newId } from '@/device/system/ids';
 import { useProjectScope } from '@/sync/hooks';
-import { writeWithUndo } from '@/sync/perform';
-import { Button } from '../ui/Button';
-import { Card } from '../ui/Card';
-import { FormError, submitWith, TextField } from '../ui/form';
-import { Text } from '../ui/Text';
+import { writeWithUndo } from '../editing/perform';
+import { Button } from '../ui/basics/Button';
+import { Card } from '../ui/basics/Card';
+import { FormError, submitWith, TextField } from '../ui/forms/form';
+import { Text } from '../ui/basics/Text';
 
 /** Milestones for the project's stage, to reword or clear before adding them. */
 export function StarterSet({ stage }) {

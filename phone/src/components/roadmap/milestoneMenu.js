@@ -5,11 +5,11 @@ import {
   updateWrite,
   targetDays,
 } from '@startup-workspace/domain';
-import { todayNow } from '@/device/clock';
-import { perform } from '@/sync/perform';
-import { openDayMenu } from '../ui/DayMenu';
-import { openMenu } from '../ui/menus';
-import { openSheet } from '../ui/sheet';
+import { todayNow } from '@/device/time/clock';
+import { perform } from '../editing/perform';
+import { openDayMenu } from '../ui/overlays/DayMenu';
+import { openMenu } from '../ui/overlays/menus';
+import { openSheet } from '../ui/overlays/sheet';
 import { MilestoneForm } from './MilestoneForm';
 
 const activate = (scope, { id, title }) =>

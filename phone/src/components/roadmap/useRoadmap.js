@@ -1,6 +1,6 @@
 import { byOrder } from '@startup-workspace/domain';
 import { useMemo } from 'react';
-import { useCalendar } from '@/device/clock';
+import { useCalendar } from '@/device/time/clock';
 import { useTable } from '@/sync/hooks';
 import { withOutlook } from './withOutlook';
 

@@ -6,7 +6,7 @@ import {
 } from '@startup-workspace/domain';
 import { Redirect, useLocalSearchParams } from 'expo-router';
 import { StyleSheet } from 'react-native';
-import { useCalendar } from '@/device/clock';
+import { useCalendar } from '@/device/time/clock';
 import { openMilestone } from '@/navigation/destination';
 import { useRecord } from '@/sync/hooks';
 import { Header } from '../layout/Header';
@@ -14,10 +14,10 @@ import { Page } from '../layout/Page';
 import { cardItems, VirtualList } from '../layout/VirtualList';
 import { FollowUpRow } from '../people/FollowUpRow';
 import { TaskRow } from '../tasks/TaskRow';
-import { CardRow } from '../ui/Card';
-import { ListItem } from '../ui/ListItem';
-import { SectionHeader } from '../ui/SectionHeader';
-import { Text } from '../ui/Text';
+import { CardRow } from '../ui/basics/Card';
+import { ListItem } from '../ui/lists/ListItem';
+import { SectionHeader } from '../ui/lists/SectionHeader';
+import { Text } from '../ui/basics/Text';
 import { countWords, SCORE_PARTS } from './components';
 import { useScoreFacts } from './useScore';
 

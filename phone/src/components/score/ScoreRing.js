@@ -2,9 +2,9 @@ import { memo } from 'react';
 import { StyleSheet, View } from 'react-native';
 import Svg, { Circle } from 'react-native-svg';
 import { useColors, TIGHT_TEXT_SCALE } from '@/theme';
-import { Icon } from '../ui/Icon';
-import { Row } from '../ui/Row';
-import { Text } from '../ui/Text';
+import { Icon } from '../ui/basics/Icon';
+import { Row } from '../ui/basics/Row';
+import { Text } from '../ui/basics/Text';
 
 const SIZE = 72;
 const STROKE = 6;

@@ -1,6 +1,6 @@
 import { computeScore, daysEnding, scoreChange, TASK_WINDOW_DAYS } from '@startup-workspace/domain';
 import { useDeferredValue, useMemo } from 'react';
-import { useCalendar } from '@/device/clock';
+import { useCalendar } from '@/device/time/clock';
 import { useTable } from '@/sync/hooks';
 
 const deadlineOf = (task) => task.dueDate;

@@ -3,17 +3,17 @@ import { useQuery } from '@tanstack/react-query';
 import { listSoleOwnerProjects, requestDeletion } from '@/api/accountApi';
 import { signOut } from '@/auth/session';
 import { useActive } from '@/sync/hooks';
-import { reporting } from '@/sync/perform';
+import { reporting } from '../editing/perform';
 import { Header } from '../layout/Header';
 import { Page } from '../layout/Page';
-import { Button } from '../ui/Button';
-import { Card } from '../ui/Card';
-import { Loading } from '../ui/EmptyState';
-import { ListItem } from '../ui/ListItem';
-import { confirm, openChoice } from '../ui/menus';
-import { Notice } from '../ui/Notice';
-import { Text } from '../ui/Text';
-import { TextLink } from '../ui/TextLink';
+import { Button } from '../ui/basics/Button';
+import { Card } from '../ui/basics/Card';
+import { Loading } from '../ui/basics/EmptyState';
+import { ListItem } from '../ui/lists/ListItem';
+import { confirm, openChoice } from '../ui/overlays/menus';
+import { Notice } from '../ui/basics/Notice';
+import { Text } from '../ui/basics/Text';
+import { TextLink } from '../ui/basics/TextLink';
 
 export function DeleteAccountScreen() {
   const active = useActive();

@@ -1,16 +1,16 @@
 import { ascending, CREATION, deleteWrite, ROLES, updateWrite } from '@startup-workspace/domain';
 import { View } from 'react-native';
 import { useCan, useProject, useProjectScope, useTable, useUserId } from '@/sync/hooks';
-import { perform, reporting } from '@/sync/perform';
+import { perform, reporting } from '../editing/perform';
 import { Header } from '../layout/Header';
 import { Page } from '../layout/Page';
 import { ROLE_TITLES } from '../projects/labels';
-import { Avatar } from '../ui/Avatar';
-import { Badge } from '../ui/Badge';
-import { Button } from '../ui/Button';
-import { CardRow, edgesOf } from '../ui/Card';
-import { ListItem } from '../ui/ListItem';
-import { confirm, openChoice } from '../ui/menus';
+import { Avatar } from '../ui/basics/Avatar';
+import { Badge } from '../ui/basics/Badge';
+import { Button } from '../ui/basics/Button';
+import { CardRow, edgesOf } from '../ui/basics/Card';
+import { ListItem } from '../ui/lists/ListItem';
+import { confirm, openChoice } from '../ui/overlays/menus';
 import { Invites } from './Invites';
 import { leaveWith } from './leaving';
 

@@ -1,12 +1,12 @@
 import { setMorningReminder } from '@/reminders/morningReminder';
-import { allowNotifications, REMINDER_LIMITATION } from '@/device/notifications';
-import { timeText } from '@/device/timeText';
+import { allowNotifications, REMINDER_LIMITATION } from '@/device/notifications/notifications';
+import { timeText } from '@/device/time/timeText';
 import { usePreference } from '@/sync/hooks';
-import { reporting } from '@/sync/perform';
-import { Icon } from '../ui/Icon';
-import { ListItem } from '../ui/ListItem';
-import { openChoice } from '../ui/menus';
-import { showToast } from '../ui/toast';
+import { reporting } from '../editing/perform';
+import { Icon } from '../ui/basics/Icon';
+import { ListItem } from '../ui/lists/ListItem';
+import { openChoice } from '../ui/overlays/menus';
+import { showToast } from '../ui/overlays/toast';
 
 const HOURS = [6, 7, 8, 9, 10];
 

@@ -2,11 +2,11 @@ import { updateWrite } from '@startup-workspace/domain';
 import { useForm } from 'react-hook-form';
 import { changePassword } from '@/api/signInApi';
 import { useActive, useProfile } from '@/sync/hooks';
-import { FormError, PasswordField, submitWith, TextField } from '../ui/form';
-import { Button } from '../ui/Button';
-import { closeSheet, Sheet } from '../ui/sheet';
-import { Text } from '../ui/Text';
-import { showToast } from '../ui/toast';
+import { FormError, PasswordField, submitWith, TextField } from '../ui/forms/form';
+import { Button } from '../ui/basics/Button';
+import { closeSheet, Sheet } from '../ui/overlays/sheet';
+import { Text } from '../ui/basics/Text';
+import { showToast } from '../ui/overlays/toast';
 
 function FormSheet({ title, form, save, children }) {
   const submit = submitWith(form, (values) => save(values).then(closeSheet));

@@ -1,17 +1,17 @@
 import { deleteWrite } from '@startup-workspace/domain';
 import { Redirect } from 'expo-router';
-import { deviceTimeZone } from '@/device/clock';
+import { deviceTimeZone } from '@/device/time/clock';
 import { goBack } from '@/navigation/destination';
 import { useCan, useProject, useProjectScope } from '@/sync/hooks';
 import { Header } from '../layout/Header';
 import { Page } from '../layout/Page';
 import { STAGE_TITLES } from '../projects/labels';
-import { Button } from '../ui/Button';
-import { Card } from '../ui/Card';
-import { ChoiceField, FormError, TextField } from '../ui/form';
-import { confirm } from '../ui/menus';
-import { useRecordForm } from '../ui/RecordSheet';
-import { Text } from '../ui/Text';
+import { Button } from '../ui/basics/Button';
+import { Card } from '../ui/basics/Card';
+import { ChoiceField, FormError, TextField } from '../ui/forms/form';
+import { confirm } from '../ui/overlays/menus';
+import { useRecordForm } from '../editing/RecordSheet';
+import { Text } from '../ui/basics/Text';
 import { leaveWith } from './leaving';
 
 function ProjectForm({ project }) {

@@ -1,8 +1,8 @@
-import { SHOWS_DETAILS_BY_DEFAULT } from '@/device/notifications';
+import { SHOWS_DETAILS_BY_DEFAULT } from '@/device/notifications/notifications';
 import { useActive, usePreference } from '@/sync/hooks';
-import { Icon } from '../ui/Icon';
-import { ListItem } from '../ui/ListItem';
-import { openChoice } from '../ui/menus';
+import { Icon } from '../ui/basics/Icon';
+import { ListItem } from '../ui/lists/ListItem';
+import { openChoice } from '../ui/overlays/menus';
 
 const OPTIONS = [
   { value: false, title: 'Hide the name and note', detail: 'It says only that a follow-up is due' },

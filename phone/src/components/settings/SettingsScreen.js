@@ -4,7 +4,7 @@ import { useState } from 'react';
 import { View } from 'react-native';
 import { ACCOUNT_EXPORT } from '@/api/accountApi';
 import { signOut } from '@/auth/session';
-import { saveDownload } from '@/device/files';
+import { saveDownload } from '@/device/files/files';
 import { PROJECT_PAGES } from '@/navigation/tables';
 import {
   useActive,
@@ -14,18 +14,18 @@ import {
   useRole,
   useSyncStatus,
 } from '@/sync/hooks';
-import { perform, reporting } from '@/sync/perform';
+import { perform, reporting } from '../editing/perform';
 import { Header } from '../layout/Header';
 import { Page } from '../layout/Page';
 import { CAPACITY_CHOICES, useCapacity } from '../plan/useCapacity';
 import { unsavedTextCount } from '../tasks/useTaskText';
-import { Avatar } from '../ui/Avatar';
-import { Card } from '../ui/Card';
-import { Icon } from '../ui/Icon';
-import { ListItem } from '../ui/ListItem';
-import { confirm, openChoice } from '../ui/menus';
-import { SectionHeader } from '../ui/SectionHeader';
-import { openSheet } from '../ui/sheet';
+import { Avatar } from '../ui/basics/Avatar';
+import { Card } from '../ui/basics/Card';
+import { Icon } from '../ui/basics/Icon';
+import { ListItem } from '../ui/lists/ListItem';
+import { confirm, openChoice } from '../ui/overlays/menus';
+import { SectionHeader } from '../ui/lists/SectionHeader';
+import { openSheet } from '../ui/overlays/sheet';
 import { MorningReminder } from './MorningReminder';
 import { NameForm, PasswordForm } from './ProfileForms';
 import { ReminderDetails } from './ReminderDetails';

@@ -1,15 +1,15 @@
 import { byOrder, createWrite, deleteWrite, updateWrite } from '@startup-workspace/domain';
 import { StyleSheet, View } from 'react-native';
-import { newId } from '@/device/ids';
+import { newId } from '@/device/system/ids';
 import { useProjectScope, useTable } from '@/sync/hooks';
-import { perform, quoted } from '@/sync/perform';
-import { AddRow } from '../ui/AddRow';
-import { Card, rowLine } from '../ui/Card';
-import { CheckCircle } from '../ui/CheckCircle';
-import { IconButton } from '../ui/IconButton';
-import { ProgressBar } from '../ui/ProgressBar';
-import { SectionHeader } from '../ui/SectionHeader';
-import { Text } from '../ui/Text';
+import { perform, quoted } from '../editing/perform';
+import { AddRow } from '../editing/AddRow';
+import { Card, rowLine } from '../ui/basics/Card';
+import { CheckCircle } from '../ui/basics/CheckCircle';
+import { IconButton } from '../ui/basics/IconButton';
+import { ProgressBar } from '../ui/basics/ProgressBar';
+import { SectionHeader } from '../ui/lists/SectionHeader';
+import { Text } from '../ui/basics/Text';
 
 export function Checklist({ taskId, canEdit }) {
   const scope = useProjectScope();

@@ -1,9 +1,9 @@
 import { durationText, fullDayText, isOverdue, repeatText } from '@startup-workspace/domain';
-import { useCalendar } from '@/device/clock';
+import { useCalendar } from '@/device/time/clock';
 import { useRecord } from '@/sync/hooks';
-import { Chip, ChipRow } from '../ui/Chip';
-import { ListItem } from '../ui/ListItem';
-import { openSheet } from '../ui/sheet';
+import { Chip, ChipRow } from '../ui/basics/Chip';
+import { ListItem } from '../ui/lists/ListItem';
+import { openSheet } from '../ui/overlays/sheet';
 import {
   AssigneeMenu,
   DeadlineMenu,

@@ -1,14 +1,14 @@
 import { createWrite, planWrite } from '@startup-workspace/domain';
 import { Redirect, useLocalSearchParams } from 'expo-router';
 import { useForm, useWatch } from 'react-hook-form';
-import { newId } from '@/device/ids';
+import { newId } from '@/device/system/ids';
 import { goBack } from '@/navigation/destination';
 import { useActive, useCan, useProjectScope, useUserId } from '@/sync/hooks';
-import { quoted, writeWithUndo } from '@/sync/perform';
+import { quoted, writeWithUndo } from '../editing/perform';
 import { Header } from '../layout/Header';
 import { Page } from '../layout/Page';
-import { Button } from '../ui/Button';
-import { FormError, submitWith } from '../ui/form';
+import { Button } from '../ui/basics/Button';
+import { FormError, submitWith } from '../ui/forms/form';
 import { FieldChips } from './FieldChips';
 import { BLANK_TASK } from './labels';
 import { PlanChip } from './PlanChip';

@@ -1,7 +1,7 @@
 import { dayText, passesDeadline } from '@startup-workspace/domain';
-import { useCalendar } from '@/device/clock';
-import { Chip } from '../ui/Chip';
-import { openDayMenu } from '../ui/DayMenu';
+import { useCalendar } from '@/device/time/clock';
+import { Chip } from '../ui/basics/Chip';
+import { openDayMenu } from '../ui/overlays/DayMenu';
 
 export const deadlineNote = (task, today) => (day) =>
   passesDeadline(task, day, today) ? 'after the deadline' : undefined;

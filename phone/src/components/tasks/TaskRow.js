@@ -1,10 +1,10 @@
 import { memo } from 'react';
 import { StyleSheet } from 'react-native';
-import { Box } from '@/device/elements';
+import { Box } from '@/device/lists/elements';
 import { useCan, useRecord } from '@/sync/hooks';
-import { Avatar } from '../ui/Avatar';
-import { CardRow, rowLine } from '../ui/Card';
-import { CheckCircle } from '../ui/CheckCircle';
+import { Avatar } from '../ui/basics/Avatar';
+import { CardRow, rowLine } from '../ui/basics/Card';
+import { CheckCircle } from '../ui/basics/CheckCircle';
 import { useTaskActions } from './taskActions';
 import { TaskSummary } from './TaskSummary';
 

@@ -1,10 +1,10 @@
 import { StyleSheet } from 'react-native';
-import { useCalendar } from '@/device/clock';
+import { useCalendar } from '@/device/time/clock';
 import { openTask } from '@/navigation/destination';
 import { useProjectValue, useUserId } from '@/sync/hooks';
 import { ROW_HEIGHT } from '@/theme';
-import { Text } from '../ui/Text';
-import { Touchable } from '../ui/Touchable';
+import { Text } from '../ui/basics/Text';
+import { Touchable } from '../ui/basics/Touchable';
 import { STATUS_TITLES } from './labels';
 import { taskFacts } from './taskFacts';
 

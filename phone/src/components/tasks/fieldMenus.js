@@ -7,11 +7,11 @@ import {
   repeatText,
   weekdayOf,
 } from '@startup-workspace/domain';
-import { useCalendar } from '@/device/clock';
+import { useCalendar } from '@/device/time/clock';
 import { useTable, useUserId } from '@/sync/hooks';
-import { Avatar } from '../ui/Avatar';
-import { DayMenu } from '../ui/DayMenu';
-import { ChoiceMenu, optionsOf } from '../ui/menus';
+import { Avatar } from '../ui/basics/Avatar';
+import { DayMenu } from '../ui/overlays/DayMenu';
+import { ChoiceMenu, optionsOf } from '../ui/overlays/menus';
 import { PRIORITY_TITLES, STATUS_TITLES } from './labels';
 
 const ESTIMATES = [10, 15, 30, 45, 60, 90, 120, 180, 240, 360];

@@ -15,14 +15,14 @@ import {
   snoozeTaskWrites,
   wakeTaskWrites,
 } from '@startup-workspace/domain';
-import { todayNow } from '@/device/clock';
-import { signalDone } from '@/device/haptics';
-import { expectToLeave } from '@/device/motion';
+import { todayNow } from '@/device/time/clock';
+import { signalDone } from '@/device/input/haptics';
+import { expectToLeave } from '@/device/display/motion';
 import { useProjectScope, useUserId } from '@/sync/hooks';
-import { perform, quoted, reporting, undoAction } from '@/sync/perform';
-import { openMenu } from '../ui/menus';
-import { showToast } from '../ui/toast';
-import { sequelOf } from './sequel';
+import { perform, quoted, reporting, undoAction } from '../editing/perform';
+import { openMenu } from '../ui/overlays/menus';
+import { showToast } from '../ui/overlays/toast';
+import { sequelOf } from './afterCompleting';
 
 export const nameOf = (tasks) =>
   tasks.length === 1 ? quoted(tasks[0].title) : countOf(tasks.length, 'task');

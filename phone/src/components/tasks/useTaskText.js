@@ -1,10 +1,10 @@
 import { isLive, updateWrite } from '@startup-workspace/domain';
 import { useEffect, useEffectEvent, useRef } from 'react';
 import { useForm } from 'react-hook-form';
-import { withLock } from '@/device/otherTabs';
+import { withLock } from '@/device/storage/otherTabs';
 import { useActive, usePreference, useProjectScope } from '@/sync/hooks';
-import { showFailure } from '../ui/form';
-import { showToast } from '../ui/toast';
+import { showFailure } from '../ui/forms/form';
+import { showToast } from '../ui/overlays/toast';
 
 const PAUSE_MS = 2000;
 const TEXT_DRAFTS = 'draft/text/';

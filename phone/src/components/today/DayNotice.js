@@ -11,15 +11,15 @@ import {
 } from '@startup-workspace/domain';
 import { router } from 'expo-router';
 import { StyleSheet } from 'react-native';
-import { useCalendar, useHour } from '@/device/clock';
+import { useCalendar, useHour } from '@/device/time/clock';
 import { useCan, useIsWhole, useProjectScope, useTable } from '@/sync/hooks';
-import { perform } from '@/sync/perform';
+import { perform } from '../editing/perform';
 import { changeWords } from '../score/ScoreRing';
 import { deadlineRemark } from '../tasks/taskActions';
-import { Notice } from '../ui/Notice';
-import { Text } from '../ui/Text';
-import { TextLink } from '../ui/TextLink';
-import { useDayFacts } from './useDay';
+import { Notice } from '../ui/basics/Notice';
+import { Text } from '../ui/basics/Text';
+import { TextLink } from '../ui/basics/TextLink';
+import { useDayFacts } from '../plan/useDay';
 
 const WRAP_UP_HOUR = 17;
 const TITLES_NAMED = 3;

@@ -8,12 +8,12 @@ import {
 } from '@startup-workspace/domain';
 import { router } from 'expo-router';
 import { StyleSheet, View } from 'react-native';
-import { useCalendar, useHour } from '@/device/clock';
+import { useCalendar, useHour } from '@/device/time/clock';
 import { useCan, useProfile } from '@/sync/hooks';
-import { Button } from '../ui/Button';
-import { Row } from '../ui/Row';
-import { Text } from '../ui/Text';
-import { Touchable } from '../ui/Touchable';
+import { Button } from '../ui/basics/Button';
+import { Row } from '../ui/basics/Row';
+import { Text } from '../ui/basics/Text';
+import { Touchable } from '../ui/basics/Touchable';
 
 const partOfDay = (hour) => (hour < 12 ? 'morning' : hour < 17 ? 'afternoon' : 'evening');
 

@@ -2,21 +2,21 @@ import { DISMISSAL_DAYS, dismissWrite } from '@startup-workspace/domain';
 import { router } from 'expo-router';
 import { memo } from 'react';
 import { StyleSheet } from 'react-native';
-import { todayNow } from '@/device/clock';
+import { todayNow } from '@/device/time/clock';
 import { openContact, openMilestone, openTask } from '@/navigation/destination';
 import { useActive, useCan, useProjectScope } from '@/sync/hooks';
-import { perform } from '@/sync/perform';
+import { perform } from '../editing/perform';
 import { radius, TOUCH_SIZE } from '@/theme';
 import { followUpActionsOf } from '../people/followUpActions';
 import { InteractionForm } from '../people/InteractionForm';
 import { useTaskActions } from '../tasks/taskActions';
-import { Icon } from '../ui/Icon';
-import { IconButton } from '../ui/IconButton';
-import { openMenu } from '../ui/menus';
-import { Fill, Row } from '../ui/Row';
-import { openSheet } from '../ui/sheet';
-import { Text } from '../ui/Text';
-import { Touchable } from '../ui/Touchable';
+import { Icon } from '../ui/basics/Icon';
+import { IconButton } from '../ui/basics/IconButton';
+import { openMenu } from '../ui/overlays/menus';
+import { Fill, Row } from '../ui/basics/Row';
+import { openSheet } from '../ui/overlays/sheet';
+import { Text } from '../ui/basics/Text';
+import { Touchable } from '../ui/basics/Touchable';
 
 const ICONS = {
   overdueTask: 'alert-circle-outline',

@@ -1,5 +1,5 @@
 import { createContext, memo, use, useRef, useState } from 'react';
-import { useCalendar } from '@/device/clock';
+import { useCalendar } from '@/device/time/clock';
 import { useCan } from '@/sync/hooks';
 import { Page } from '../layout/Page';
 import { ShortList } from '../layout/ShortList';
@@ -8,13 +8,13 @@ import { FollowUpRow } from '../people/FollowUpRow';
 import { PlanList } from '../plan/PlanList';
 import { useScore } from '../score/useScore';
 import { useTaskActions } from '../tasks/taskActions';
-import { SectionHeader } from '../ui/SectionHeader';
+import { SectionHeader } from '../ui/lists/SectionHeader';
 import { DayNotice } from './DayNotice';
 import { Greeting } from './Greeting';
 import { ScoreCard } from './ScoreCard';
 import { todayItems } from './todayItems';
 import { TodayTaskRow } from './TodayTaskRow';
-import { useDay } from './useDay';
+import { useDay } from '../plan/useDay';
 
 const TITLES = {
   plan: 'My plan',

@@ -1,16 +1,16 @@
 import { addDays } from '@startup-workspace/domain';
 import { memo } from 'react';
-import { todayNow } from '@/device/clock';
+import { todayNow } from '@/device/time/clock';
 import { useCan, useRecord } from '@/sync/hooks';
 import { DeadlineMenu } from '../tasks/fieldMenus';
 import { deadlineNote } from '../tasks/PlanChip';
 import { useTaskActions } from '../tasks/taskActions';
 import { Assignee, TaskCheck } from '../tasks/TaskRow';
 import { TaskSummary } from '../tasks/TaskSummary';
-import { openDayMenu } from '../ui/DayMenu';
-import { IconButton } from '../ui/IconButton';
-import { openSheet } from '../ui/sheet';
-import { SwipeRow } from '../ui/SwipeRow';
+import { openDayMenu } from '../ui/overlays/DayMenu';
+import { IconButton } from '../ui/basics/IconButton';
+import { openSheet } from '../ui/overlays/sheet';
+import { SwipeRow } from '../ui/lists/SwipeRow';
 
 function openSnooze(task, actions) {
   const today = todayNow();

@@ -1,11 +1,11 @@
 import { countOf, dateText } from '@startup-workspace/domain';
 import { View } from 'react-native';
-import { useCalendar } from '@/device/clock';
-import { CardRow, edgesOf } from '../ui/Card';
-import { ListItem } from '../ui/ListItem';
-import { SectionHeader } from '../ui/SectionHeader';
-import { Text } from '../ui/Text';
-import { useFirstFew } from '../ui/useFirstFew';
+import { useCalendar } from '@/device/time/clock';
+import { CardRow, edgesOf } from '../ui/basics/Card';
+import { ListItem } from '../ui/lists/ListItem';
+import { SectionHeader } from '../ui/lists/SectionHeader';
+import { Text } from '../ui/basics/Text';
+import { useFirstFew } from '../ui/lists/useFirstFew';
 
 function Lines({ title, lines, step }) {
   const [shown, more] = useFirstFew(lines, step);

@@ -1,7 +1,7 @@
 import { LIMITS } from '@startup-workspace/domain';
 import { useState } from 'react';
 import { importTasks } from '@/api/taskFilesApi';
-import { pickFile } from '@/device/files';
+import { pickFile } from '@/device/files/files';
 import { useActive, useProjectScope } from '@/sync/hooks';
 
 /**

@@ -1,18 +1,18 @@
 import { countOf, isOpenTask, numberText } from '@startup-workspace/domain';
 import { StyleSheet } from 'react-native';
-import { todayNow } from '@/device/clock';
+import { todayNow } from '@/device/time/clock';
 import { useProjectScope } from '@/sync/hooks';
 import { TIGHT_TEXT_SCALE } from '@/theme';
 import { AssigneeMenu, DeadlineMenu, MilestoneMenu } from '../tasks/fieldMenus';
 import { useTaskActions } from '../tasks/taskActions';
-import { Chip, ChipRow } from '../ui/Chip';
-import { openDayMenu } from '../ui/DayMenu';
-import { IconButton } from '../ui/IconButton';
-import { Fill, Row } from '../ui/Row';
-import { openSheet } from '../ui/sheet';
-import { StatusText } from '../ui/StatusText';
-import { TextLink } from '../ui/TextLink';
-import { showToast } from '../ui/toast';
+import { Chip, ChipRow } from '../ui/basics/Chip';
+import { openDayMenu } from '../ui/overlays/DayMenu';
+import { IconButton } from '../ui/basics/IconButton';
+import { Fill, Row } from '../ui/basics/Row';
+import { openSheet } from '../ui/overlays/sheet';
+import { StatusText } from '../ui/basics/StatusText';
+import { TextLink } from '../ui/basics/TextLink';
+import { showToast } from '../ui/overlays/toast';
 
 /** What can be done with the selected `tasks`. Each action is one change with one Undo. */
 export function BulkBar({ tasks, onSelectAll, onEnd }) {

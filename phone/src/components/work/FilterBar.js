@@ -3,10 +3,10 @@ import { ScrollView, StyleSheet } from 'react-native';
 import { useTable } from '@/sync/hooks';
 import { PAGE_PADDING } from '@/theme';
 import { openStatus } from '../tasks/openStatus';
-import { CountBadge } from '../ui/Badge';
-import { Chip } from '../ui/Chip';
-import { ChoiceMenu } from '../ui/menus';
-import { openSheet } from '../ui/sheet';
+import { CountBadge } from '../ui/basics/Badge';
+import { Chip } from '../ui/basics/Chip';
+import { ChoiceMenu } from '../ui/overlays/menus';
+import { openSheet } from '../ui/overlays/sheet';
 import { useFilterChoices } from './useFilterChoices';
 import { useWorkView } from './useWorkView';
 

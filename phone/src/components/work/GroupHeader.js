@@ -1,13 +1,13 @@
 import { router } from 'expo-router';
 import { StyleSheet } from 'react-native';
-import { Box } from '@/device/elements';
+import { Box } from '@/device/lists/elements';
 import { useCan, useRecord } from '@/sync/hooks';
 import { TIGHT_TEXT_SCALE } from '@/theme';
 import { MilestoneBar, progressWords } from '../roadmap/MilestoneStanding';
 import { useOutlook } from '../roadmap/useRoadmap';
-import { IconButton } from '../ui/IconButton';
-import { SectionHeader } from '../ui/SectionHeader';
-import { Text } from '../ui/Text';
+import { IconButton } from '../ui/basics/IconButton';
+import { SectionHeader } from '../ui/lists/SectionHeader';
+import { Text } from '../ui/basics/Text';
 
 export const startTask = (params = {}) => router.push({ pathname: '/new-task', params });
 

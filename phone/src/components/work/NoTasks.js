@@ -1,7 +1,7 @@
 import { router } from 'expo-router';
 import { useCan, useIsWhole, useTable } from '@/sync/hooks';
-import { Button } from '../ui/Button';
-import { EmptyState, Loading } from '../ui/EmptyState';
+import { Button } from '../ui/basics/Button';
+import { EmptyState, Loading } from '../ui/basics/EmptyState';
 import { startTask } from './GroupHeader';
 import { useFilterChoices } from './useFilterChoices';
 

@@ -1,7 +1,7 @@
 import { dateText, numberText, projectProgress } from '@startup-workspace/domain';
 import { router } from 'expo-router';
 import { StyleSheet, View } from 'react-native';
-import { useCalendar } from '@/device/clock';
+import { useCalendar } from '@/device/time/clock';
 import { openMilestone } from '@/navigation/destination';
 import { useIsWhole, useTable } from '@/sync/hooks';
 import { TIGHT_TEXT_SCALE } from '@/theme';
@@ -10,14 +10,14 @@ import { Page } from '../layout/Page';
 import { MilestoneBar, progressWords } from '../roadmap/MilestoneStanding';
 import { useRoadmap } from '../roadmap/useRoadmap';
 import { useMemberOptions } from '../tasks/fieldMenus';
-import { Card } from '../ui/Card';
-import { Loading } from '../ui/EmptyState';
-import { ProgressBar } from '../ui/ProgressBar';
-import { Fill, Row } from '../ui/Row';
-import { SectionHeader } from '../ui/SectionHeader';
-import { Text } from '../ui/Text';
-import { Tile } from '../ui/Tile';
-import { Touchable } from '../ui/Touchable';
+import { Card } from '../ui/basics/Card';
+import { Loading } from '../ui/basics/EmptyState';
+import { ProgressBar } from '../ui/basics/ProgressBar';
+import { Fill, Row } from '../ui/basics/Row';
+import { SectionHeader } from '../ui/lists/SectionHeader';
+import { Text } from '../ui/basics/Text';
+import { Tile } from '../ui/basics/Tile';
+import { Touchable } from '../ui/basics/Touchable';
 import { OPEN_TASKS, useWorkView } from './useWorkView';
 
 /** Bars to one scale. Each of `rows` is `{ title, count, filters }`, and opens its tasks. */

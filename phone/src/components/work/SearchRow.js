@@ -2,10 +2,10 @@ import { router } from 'expo-router';
 import { memo } from 'react';
 import { StyleSheet } from 'react-native';
 import { useCan, useProjectScope } from '@/sync/hooks';
-import { IconButton } from '../ui/IconButton';
-import { openMenu } from '../ui/menus';
-import { Fill, Row } from '../ui/Row';
-import { SearchField } from '../ui/SearchField';
+import { IconButton } from '../ui/basics/IconButton';
+import { openMenu } from '../ui/overlays/menus';
+import { Fill, Row } from '../ui/basics/Row';
+import { SearchField } from '../ui/forms/SearchField';
 import { startTask } from './GroupHeader';
 import { prepareSearch } from './prepareSearch';
 

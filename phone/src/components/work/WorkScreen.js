@@ -1,21 +1,21 @@
 import { countOf } from '@startup-workspace/domain';
 import { createContext, use, useMemo, useState } from 'react';
 import { StyleSheet } from 'react-native';
-import { Box } from '@/device/elements';
+import { Box } from '@/device/lists/elements';
 import { useCan, useIsWhole } from '@/sync/hooks';
 import { PAGE_PADDING } from '@/theme';
 import { Inbox } from '../capture/Inbox';
 import { Column } from '../layout/Page';
 import { VirtualList } from '../layout/VirtualList';
 import { TaskRow } from '../tasks/TaskRow';
-import { Loading } from '../ui/EmptyState';
-import { StatusText } from '../ui/StatusText';
+import { Loading } from '../ui/basics/EmptyState';
+import { StatusText } from '../ui/basics/StatusText';
 import { BulkBar } from './BulkBar';
 import { FilterBar } from './FilterBar';
 import { GroupHeader } from './GroupHeader';
 import { NoTasks } from './NoTasks';
 import { SearchRow } from './SearchRow';
-import { toggled } from './selection';
+import { toggled } from '../ui/lists/selection';
 import { useWorkList } from './useWorkList';
 import { useWorkView } from './useWorkView';
 

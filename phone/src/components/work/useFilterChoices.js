@@ -1,8 +1,8 @@
 import { dateText, DEADLINE_GROUPS } from '@startup-workspace/domain';
-import { useCalendar } from '@/device/clock';
+import { useCalendar } from '@/device/time/clock';
 import { useMemberOptions, useMilestoneOptions } from '../tasks/fieldMenus';
 import { DEADLINE_TITLES, PRIORITY_TITLES, STATUS_TITLES } from '../tasks/labels';
-import { optionsOf } from '../ui/menus';
+import { optionsOf } from '../ui/overlays/menus';
 
 /** Each filter's `key`, `name` and `options`, and the `text` of its choice while it is on. */
 export function useFilterChoices(filters) {

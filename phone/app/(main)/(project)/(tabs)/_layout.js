@@ -1,1 +1,1 @@
-export { TabsLayout as default } from '@/components/layout/TabsLayout';
+export { TabsLayout as default } from '@/components/shell/TabsLayout';

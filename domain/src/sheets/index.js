@@ -1,4 +1,0 @@
-// Apart from the main entry, since only the server reads and writes files.
-export { fileRefusal, findHeader } from './columns.js';
-export { exportRows } from './plainSheet.js';
-export * from './planImport.js';

@@ -1,0 +1,93 @@
+import { createWrite, sameValue, updateWrite } from '@startup-workspace/domain';
+import { useEffect, useState } from 'react';
+import { useForm } from 'react-hook-form';
+import { newId } from '@/device/system/ids';
+import { useActive, useProjectScope } from '@/sync/hooks';
+import { Button } from '../ui/basics/Button';
+import { FormError, submitWith } from '../ui/forms/form';
+import { closeSheet, Sheet } from '../ui/overlays/sheet';
+
+const same = (values) => values;
+
+const differing = (values, from) =>
+  Object.fromEntries(
+    Object.entries(values).filter(([name, value]) => !sameValue(value, from[name])),
+  );
+
+/**
+ * A form that creates a record of `type`, or edits `record` by sending only what changed. `blank`
+ * holds the form's values for a new one, and `fixed` its links. `toValues` and `toFields` convert
+ * where the form's values are not the record's fields. What was changed and not saved comes back
+ * the next time, so closing the sheet loses no typing. It writes to the open project, or to `scope`.
+ */
+export function useRecordForm({
+  scope: givenScope,
+  type,
+  record,
+  blank,
+  fixed,
+  keepsDraft = true,
+  toValues = same,
+  toFields = same,
+  onSaved,
+}) {
+  const projectScope = useProjectScope();
+  const scope = givenScope ?? projectScope;
+  const { preferences } = useActive();
+  const subject = record?.id ?? [scope.id, type, ...Object.values(fixed ?? {})].join('/');
+  const draftKey = keepsDraft ? `draft/${subject}` : null;
+  const [initial] = useState(() => {
+    const values = record ? toValues(record) : blank;
+    return Object.fromEntries(
+      Object.keys(blank).map((name) => [name, values[name] ?? blank[name]]),
+    );
+  });
+  const form = useForm({
+    defaultValues: { ...initial, ...preferences.store.getState()[draftKey] },
+  });
+  useEffect(
+    () =>
+      form.subscribe({
+        formState: { values: true },
+        callback: ({ values }) =>
+          draftKey && preferences.set({ [draftKey]: differing(values, initial) }),
+      }),
+    [form, preferences, draftKey, initial],
+  );
+
+  const submit = submitWith(form, async (values) => {
+    const id = record?.id ?? newId();
+    const fields = record
+      ? differing(toFields(values), toFields(initial))
+      : { ...toFields(values), ...fixed };
+    if (Object.keys(fields).length > 0)
+      await scope.write([(record ? updateWrite : createWrite)(type, id, fields)]);
+    closeSheet();
+    if (draftKey) preferences.set({ [draftKey]: undefined });
+    onSaved?.(id);
+  });
+  return { form, submit, isSaving: form.formState.isSubmitting };
+}
+
+export function RecordSheet({
+  title,
+  detail,
+  editing: { form, submit, isSaving },
+  children,
+  below,
+}) {
+  const footer = (
+    <>
+      <FormError control={form.control} />
+      <Button busy={isSaving} onPress={submit}>
+        Save
+      </Button>
+      {below}
+    </>
+  );
+  return (
+    <Sheet padded title={title} detail={detail} footer={footer}>
+      {children}
+    </Sheet>
+  );
+}

@@ -1,0 +1,46 @@
+import { countOf } from '@startup-workspace/domain';
+import { useEffect, useState } from 'react';
+import { useStore } from 'zustand';
+import { reporting } from '../editing/perform';
+import { confirm } from '../ui/overlays/menus';
+import { Notice } from '../ui/basics/Notice';
+import { Row } from '../ui/basics/Row';
+import { TextLink } from '../ui/basics/TextLink';
+
+/** After a server was restored from a backup, offers to send back what this device holds newer. */
+export function RestoredNotice({ scope, style }) {
+  const { held } = scope;
+  const records = useStore(held.state, (state) => state.records);
+  const cursor = useStore(scope.state, (state) => (records ? state.cursor : null));
+  const [count, setCount] = useState(0);
+  // Counted again after each change, since a teammate may have sent the same records back.
+  useEffect(() => {
+    if (records) held.writes().then(({ length }) => setCount(length));
+  }, [held, records, cursor]);
+  if (!records || count === 0) return null;
+
+  const changes = countOf(count, 'newer change');
+  const discard = () =>
+    confirm({
+      title: `Discard ${changes}?`,
+      text: 'The server does not have them, so they will be gone for good.',
+      action: 'Discard',
+      onConfirm: () => reporting(held.discard()),
+    });
+  return (
+    <Notice
+      kind="warning"
+      text={`The server was restored from a backup. This device holds ${changes}.`}
+      style={style}
+    >
+      <Row style={{ marginLeft: -8 }}>
+        <TextLink tone="warning" onPress={() => reporting(held.sendBack())}>
+          Send back
+        </TextLink>
+        <TextLink tone="warning" onPress={discard}>
+          Discard
+        </TextLink>
+      </Row>
+    </Notice>
+  );
+}

@@ -1,6 +1,0 @@
-import { setStringAsync } from 'expo-clipboard';
-import { reporting } from '@/sync/perform';
-import { showToast } from './toast';
-
-export const copyText = (text, message = 'Copied') =>
-  reporting(setStringAsync(text).then(() => showToast(message)));
