@@ -4,7 +4,7 @@ import { MemoryScope, utcDayOf } from './MemoryScope.js';
 
 export const TODAY = '2027-01-06';
 
-export const calendarOn = (today = TODAY) => ({ today, dayOf: utcDayOf });
+export const dayContextOn = (today = TODAY) => ({ today, dayOf: utcDayOf });
 
 const dayNear = (before, after) =>
   fc.integer({ min: -before, max: after }).map((offset) => addDays(TODAY, offset));

@@ -9,7 +9,7 @@ import { listedOf } from '../../watch/src/model/CaptureQueue.js';
 import { Watch } from '../../watch/src/model/Watch.js';
 import { TestPhone } from './TestPhone.js';
 
-const shelfOver = (disk) => ({
+const jsonStoreOver = (disk) => ({
   get: async (key) => JSON.parse(disk.get(key) ?? 'null'),
   set: async (key, value) => void disk.set(key, JSON.stringify(value)),
   remove: async (keys) => keys.forEach((key) => disk.delete(key)),
@@ -48,7 +48,7 @@ export class LinkedPair {
     this.host?.link.close();
     this.phone.restart();
     const { engine, now } = this.phone;
-    this.preferences = await loadPreferences(engine.shelf);
+    this.preferences = await loadPreferences(engine.store);
     await engine.account.open();
     this.talk = undefined;
     this.host = new WatchHost(new WatchLink(this.loopback.end('phone')), {
@@ -64,7 +64,7 @@ export class LinkedPair {
     this.watch?.link.close();
     await nextTurn();
     this.watch = new Watch(new WatchLink(this.loopback.end('watch')), {
-      shelf: shelfOver(this.watchDisk),
+      store: jsonStoreOver(this.watchDisk),
       now: () => this.phone.now(),
       uptime: () => this.uptime,
       newId: randomUUID,

@@ -15,7 +15,7 @@ import { fetchActivity } from '../../phone/src/api/activityApi.js';
 import { createHttp } from '../../phone/src/api/client.js';
 import { finishSignOut } from '../../phone/src/auth/finishSignOut.js';
 import { retryDelay, startSyncing } from '../../phone/src/sync/scheduler.js';
-import { shelfOf } from '../../phone/src/sync/jsonStore.js';
+import { jsonStoreOf } from '../../phone/src/sync/jsonStore.js';
 import { apiClient, join, newProject, PASSWORD } from '../../server/test/support/apiClient.js';
 import { DAY, MINUTE } from '../../server/test/support/bothDatabases.js';
 import { TEST_NOON, TestServer } from '../../server/test/support/TestServer.js';
@@ -435,20 +435,20 @@ describe('sign-in', () => {
   test('a sign-out that a kill cut short clears the device at the next launch, also offline', async () => {
     await sharedTask();
     const { device, user } = maya.engine;
-    const shelf = shelfOf(device.storage);
-    await shelf.set('session', { serverUrl: 'here', isSigningOut: true, userId: user.id });
+    const store = jsonStoreOf(device.storage);
+    await store.set('session', { serverUrl: 'here', isSigningOut: true, userId: user.id });
     const { vault } = maya.connection;
     const refreshToken = await vault.read();
     const launch = () => finishSignOut(device, createHttp(maya.connection), vault);
 
     maya.goOffline();
     await launch();
-    assert.deepEqual(await shelf.keys(), ['session']);
+    assert.deepEqual(await store.keys(), ['session']);
     maya.goOnline();
     await launch();
     assert.deepEqual(
       [
-        await shelf.get('session'),
+        await store.get('session'),
         await vault.read(),
         await apiClient(server).status('POST', '/auth/refresh', { refreshToken }),
       ],

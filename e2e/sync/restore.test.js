@@ -55,7 +55,7 @@ test('after a restore a phone reloads, keeps its queue, and sends back what it h
   assert.deepEqual(maya.titles(), ['Daily', 'Old name', 'Queued', 'Unwanted']);
   maya.restart();
   await maya.scope.load();
-  await maya.scope.held.sendBack();
+  await maya.scope.lost.sendBack();
   await maya.sync();
   assert.deepEqual(await summary(project), [
     'After the backup: doing',
@@ -66,7 +66,7 @@ test('after a restore a phone reloads, keeps its queue, and sends back what it h
   ]);
   assert.equal((await project.get(`/tasks/${lost}`)).milestoneId, milestoneId);
   await sam.sync();
-  assert.deepEqual(await sam.scope.held.writes(), []);
+  assert.deepEqual(await sam.scope.lost.writes(), []);
 });
 
 test('a milestone whose delete is sent back still gets its tasks when it is restored', async (t) => {
@@ -81,7 +81,7 @@ test('a milestone whose delete is sent back still gets its tasks when it is rest
   await restore();
 
   await maya.sync();
-  await maya.scope.held.sendBack();
+  await maya.scope.lost.sendBack();
   await maya.sync();
   assert.equal((await project.get(`/tasks/${id}`)).milestoneId, null);
   await maya.scope.write([restoreWrite('milestone', milestoneId)]);
@@ -97,7 +97,7 @@ test('a queued edit of a lost record is not lost when it is all that is queued',
   await maya.editTask(id, { status: 'doing' });
   await restore();
   await maya.sync();
-  await maya.scope.held.sendBack();
+  await maya.scope.lost.sendBack();
   await maya.sync();
   assert.deepEqual([await summary(project), maya.notSaved], [['After the backup: doing'], []]);
 });
@@ -114,7 +114,7 @@ test('a project made after the backup is founded again by its owner’s phone', 
   await restore();
 
   await maya.sync();
-  await maya.scope.held.sendBack();
+  await maya.scope.lost.sendBack();
   await maya.sync();
   assert.deepEqual(
     [await summary(project.user.in(maya)), maya.lostProjects],
@@ -135,7 +135,7 @@ test('edits made after the restore, mine or a teammate’s, cost no lost field a
   await project.patch(`/tasks/${id}`, { estimateMin: 60 });
   await maya.editTask(id, { priority: 'high' });
   await maya.sync();
-  await maya.scope.held.sendBack();
+  await maya.scope.lost.sendBack();
   await maya.sync();
   const [{ title, notes, estimateMin, priority }, sams] = await project.list('/tasks');
   assert.deepEqual([title, notes, estimateMin, priority], ['New name', 'Lost notes', 60, 'high']);
@@ -151,5 +151,5 @@ test('a phone that was behind the backup offers nothing', async (t) => {
     await backUp(server)
   )();
   await maya.sync();
-  assert.deepEqual([maya.titles(), await maya.scope.held.writes()], [['New name'], []]);
+  assert.deepEqual([maya.titles(), await maya.scope.lost.writes()], [['New name'], []]);
 });

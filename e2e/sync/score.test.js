@@ -3,7 +3,7 @@ import { test } from 'node:test';
 import {
   buildToday,
   computeScore,
-  localCalendar,
+  localDayContext,
   localDayOf,
   myTasksToday,
   recommend,
@@ -41,7 +41,7 @@ for (const database of ['SQLite', 'PostgreSQL']) {
 
     async function check(plan, timeZone) {
       process.env.TZ = timeZone;
-      const calendar = localCalendar(localDayOf(server.now()));
+      const dayContext = localDayContext(localDayOf(server.now()));
       const project = await newProject(server, { owner, timeZone });
       await join(server, project, 'member', sam);
       await phone.open(project.projectId);
@@ -50,7 +50,7 @@ for (const database of ['SQLite', 'PostgreSQL']) {
         at: new Date(at ?? server.now()).toISOString(),
       }));
       await phone.scope.write(timed.map(({ write }) => write));
-      const offline = computeScore(factsOn(phone), calendar);
+      const offline = computeScore(factsOn(phone), dayContext);
       await phone.sync();
 
       assert.deepEqual(await project.get('/score'), offline);
@@ -60,16 +60,16 @@ for (const database of ['SQLite', 'PostgreSQL']) {
         await project.post('/contacts', { name: 'Earlier' }, { 'edited-at': at });
       await phone.sync();
       const facts = factsOn(phone);
-      const sections = buildToday(facts, calendar);
+      const sections = buildToday(facts, dayContext);
       const ids = (records) => records.map(({ id }) => id);
-      assert.deepEqual(await project.get('/score'), computeScore(facts, calendar));
+      assert.deepEqual(await project.get('/score'), computeScore(facts, dayContext));
       assert.deepEqual(
         ids((await project.get('/today')).tasks),
         ids([...myTasksToday(sections), ...sections.teamTasks]),
       );
       assert.deepEqual(
         ids(await project.list('/recommendations')),
-        ids(recommend(facts, calendar)),
+        ids(recommend(facts, dayContext)),
       );
     }
     await fc.assert(fc.asyncProperty(projectPlans, zones, check), { seed: 20270106, numRuns: 25 });

@@ -14,7 +14,7 @@ import { useWebApp } from './plugins/webApp.js';
 import { API_PREFIX, apiRoutes } from './routes/index.js';
 import { createMailer } from './services/mailer.js';
 import { createWakeups } from './services/wakeups.js';
-import { createSharing, createTurns } from './concurrency.js';
+import { createSharing, createKeyedLock } from './concurrency.js';
 
 // For a request to arrive whole: the largest import over a slow phone network.
 const REQUEST_TIMEOUT_MS = 180_000;
@@ -43,7 +43,7 @@ export async function buildApp({ config, db, pictures, now, publicUrl, logStream
     jwt: app.jwt,
     lookups: createLookups(db),
     share: createSharing(),
-    takeTurn: createTurns(),
+    acquireLock: createKeyedLock(),
     wakeups: await createWakeups(config),
   };
   context.mailer = createMailer(context, app.log);

@@ -1,10 +1,10 @@
 // Ways for concurrent requests to take turns, and to share work.
 import { setImmediate as nextTurn } from 'node:timers/promises';
 
-/** A queue for each key. `await take(key)` answers the function that ends the turn. */
-export function createTurns() {
+/** A lock for each key, kept only while it is in use. `await acquire(key)` answers the function that releases it. */
+export function createKeyedLock() {
   const lastInLine = new Map();
-  return async function take(key) {
+  return async function acquire(key) {
     const ahead = lastInLine.get(key);
     let end;
     const mine = new Promise((resolve) => (end = resolve));

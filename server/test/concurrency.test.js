@@ -1,9 +1,9 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
-import { batched, createTurns } from '../src/concurrency.js';
+import { batched, createKeyedLock } from '../src/concurrency.js';
 
-test('turns under one key go in order, and other keys do not wait', async () => {
-  const take = createTurns();
+test('holders of one key go in order, and other keys do not wait', async () => {
+  const take = createKeyedLock();
   const order = [];
   const endFirst = await take('a');
   const waiting = [1, 2].map((place) => take('a').then((end) => order.push(place) && end()));

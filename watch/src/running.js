@@ -1,7 +1,7 @@
 // The one Watch of this app.
 import { WatchLink } from '@startup-workspace/link';
 import { randomUUID } from 'expo-crypto';
-import { shelf } from './device/jsonStore';
+import { store } from './device/jsonStore';
 import { transport } from './device/transport';
 import { Watch } from './model/Watch';
 
@@ -10,7 +10,7 @@ const TICK_MS = 2000;
 export const uptime = () => performance.now();
 
 export const watch = new Watch(new WatchLink(transport), {
-  shelf,
+  store,
   uptime,
   now: () => Date.now(),
   newId: randomUUID,

@@ -9,7 +9,7 @@ import { wordsOf } from './words.js';
 export function writesDayFirst(locale) {
   const text = new Intl.DateTimeFormat(locale, {
     numberingSystem: 'latn',
-    calendar: 'gregory',
+    dayContext: 'gregory',
   }).format(new Date(2001, 10, 23));
   return text.indexOf('23') < text.indexOf('11');
 }

@@ -1,7 +1,7 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import fc from 'fast-check';
-import { calendarOn, TODAY } from '../../test/arbitraries.js';
+import { dayContextOn, TODAY } from '../../test/arbitraries.js';
 import { forAll } from '../../test/properties.js';
 import { addDays, MONTH_NAMES, Refusal } from '../index.js';
 import { guarded, unguarded } from './columns.js';
@@ -10,7 +10,7 @@ import { minutesIn } from './draft.js';
 import { planImport } from './planImport.js';
 
 const context = {
-  ...calendarOn(),
+  ...dayContextOn(),
   projectId: 'p',
   members: [],
   milestones: [],

@@ -1,7 +1,7 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import fc from 'fast-check';
-import { calendarOn, projects, TODAY } from '../../test/arbitraries.js';
+import { dayContextOn, projects, TODAY } from '../../test/arbitraries.js';
 import { MemoryScope } from '../../test/MemoryScope.js';
 import { forAll } from '../../test/properties.js';
 import {
@@ -17,7 +17,7 @@ import {
 const titles = (tasks) => tasks.map(({ title }) => title);
 const capacities = fc.integer({ min: 15, max: 720 });
 const fill = (facts, capacity) =>
-  fillMyDay(buildToday(facts, calendarOn()), suggest(facts, TODAY), capacity);
+  fillMyDay(buildToday(facts, dayContextOn()), suggest(facts, TODAY), capacity);
 
 test('suggestions come with their reasons, best first', () => {
   const project = new MemoryScope();
@@ -64,7 +64,7 @@ test('Fill my day never adds past capacity or a teammate’s task, whatever orde
     (project, capacity) => {
       const facts = project.facts();
       const added = fill(facts, capacity);
-      const planned = loadOf(buildToday(facts, calendarOn()).plan).minutes;
+      const planned = loadOf(buildToday(facts, dayContextOn()).plan).minutes;
       assert.ok(added.length === 0 || planned + loadOf(added).minutes <= capacity);
       assert.ok(added.every(({ assigneeId }) => assigneeId !== project.sam));
       assert.deepEqual(fill({ ...facts, tasks: facts.tasks.toReversed() }, capacity), added);
@@ -95,7 +95,7 @@ test('a coming day holds exactly what joins my Today on it', () => {
     (project) => {
       const facts = project.facts();
       const mineOn = (day) => {
-        const { plan, overdue, dueToday } = buildToday(facts, calendarOn(day));
+        const { plan, overdue, dueToday } = buildToday(facts, dayContextOn(day));
         return [...plan, ...overdue, ...dueToday];
       };
       // A task planned for a day inside its snooze shows on that day and again after it, so it is left aside.

@@ -52,13 +52,13 @@ function sectionOfTask(task, planItem, person, today) {
   return task.dueDate < today ? 'overdue' : 'dueToday';
 }
 
-function sectionOfFollowUp(followUp, person, calendar) {
+function sectionOfFollowUp(followUp, person, dayContext) {
   const mine = isMine(followUp, person);
   if (followUp.status === 'done') {
-    return mine && followUp.completedOn === calendar.today ? 'doneFollowUps' : null;
+    return mine && followUp.completedOn === dayContext.today ? 'doneFollowUps' : null;
   }
-  if (!isFollowUpDue(followUp, calendar)) return null;
-  if (isSnoozed(followUp, calendar.today)) return 'snoozedFollowUps';
+  if (!isFollowUpDue(followUp, dayContext)) return null;
+  if (isSnoozed(followUp, dayContext.today)) return 'snoozedFollowUps';
   return mine ? 'followUps' : 'teamFollowUps';
 }
 
@@ -66,7 +66,7 @@ function sectionOfFollowUp(followUp, person, calendar) {
  * Sorts one person's day into sections, each in display order. `facts` holds `userId`, `memberIds`,
  * that user's `planItems`, and live `tasks` and `followUps`, which may include ones that don't belong.
  */
-export function buildToday(facts, calendar) {
+export function buildToday(facts, dayContext) {
   const plans = planItemsByTask(facts.planItems);
   const orders = {
     plan: (a, b) => byOrder(plans.get(a.id), plans.get(b.id)),
@@ -82,10 +82,10 @@ export function buildToday(facts, calendar) {
   };
   const sections = Object.fromEntries(Object.keys(orders).map((name) => [name, []]));
   for (const task of facts.tasks) {
-    sections[sectionOfTask(task, plans.get(task.id), facts, calendar.today)]?.push(task);
+    sections[sectionOfTask(task, plans.get(task.id), facts, dayContext.today)]?.push(task);
   }
   for (const followUp of facts.followUps) {
-    sections[sectionOfFollowUp(followUp, facts, calendar)]?.push(followUp);
+    sections[sectionOfFollowUp(followUp, facts, dayContext)]?.push(followUp);
   }
   for (const [name, compare] of Object.entries(orders)) sections[name].sort(compare);
   return sections;

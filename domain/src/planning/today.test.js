@@ -1,6 +1,6 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
-import { calendarOn, projects, TODAY } from '../../test/arbitraries.js';
+import { dayContextOn, projects, TODAY } from '../../test/arbitraries.js';
 import { MemoryScope } from '../../test/MemoryScope.js';
 import { forAll } from '../../test/properties.js';
 import {
@@ -22,7 +22,7 @@ import {
 
 /** The sections that have something, by title or note. */
 function todayOf(project, { day, userId } = {}) {
-  const sections = Object.entries(buildToday(project.facts(userId), calendarOn(day)));
+  const sections = Object.entries(buildToday(project.facts(userId), dayContextOn(day)));
   return Object.fromEntries(
     sections
       .filter(([, items]) => items.length > 0)
@@ -64,10 +64,10 @@ test('snoozed work is not recommended', () => {
     contactId: project.add('contact', { name: 'Lena' }).id,
     dueAt: '2027-01-06T09:00:00Z',
   });
-  assert.equal(recommend(project.facts(), calendarOn()).length, 2);
+  assert.equal(recommend(project.facts(), dayContextOn()).length, 2);
   snooze(project, task, '2027-01-07');
   project.write(updateWrite('followUp', followUp.id, { snoozedUntil: '2027-01-07' }));
-  assert.deepEqual(recommend(project.facts(), calendarOn()), []);
+  assert.deepEqual(recommend(project.facts(), dayContextOn()), []);
 });
 
 test('snoozing a planned task moves it to that day’s plan, and waking it brings it back', () => {
@@ -119,7 +119,7 @@ test('a plan ordered C, A, B with A finished is C, B tomorrow, ahead of what is 
   );
   project.write(reorderWrite('planItem', [items[2], items[0], items[1]]));
   project.write(completeWrite('task', a.id, TODAY));
-  assert.deepEqual(dayProgress(buildToday(project.facts(), calendarOn())), {
+  assert.deepEqual(dayProgress(buildToday(project.facts(), dayContextOn())), {
     done: 1,
     left: 2,
     total: 3,
@@ -132,7 +132,7 @@ test('nothing is in two sections, and no open due task of mine is in none', () =
   forAll(
     [projects],
     (project) => {
-      const listed = Object.values(buildToday(project.facts(), calendarOn())).flat();
+      const listed = Object.values(buildToday(project.facts(), dayContextOn())).flat();
       assert.equal(new Set(listed).size, listed.length);
       const due = project
         .where('task')

@@ -36,9 +36,9 @@ const RULES = [
   },
   {
     name: 'dueFollowUp',
-    targets: ({ followUps }, calendar) =>
+    targets: ({ followUps }, dayContext) =>
       followUps
-        .filter((item) => isFollowUpDue(item, calendar) && !isSnoozed(item, calendar.today))
+        .filter((item) => isFollowUpDue(item, dayContext) && !isSnoozed(item, dayContext.today))
         .sort(byDueAt),
     describe(followUp, { contacts }, { today, dayOf }) {
       const contact = contacts.find(({ id }) => id === followUp.contactId);
@@ -90,16 +90,16 @@ const RULES = [
  * The next steps, best first. `facts` holds live `tasks`, `followUps`, `milestones` and `contacts`,
  * the user's `planItems` and `dismissals`, and `hasTasks(milestoneId)`.
  */
-export function recommend(facts, calendar, most = MOST_RECOMMENDATIONS) {
+export function recommend(facts, dayContext, most = MOST_RECOMMENDATIONS) {
   const hidden = new Set(
-    facts.dismissals.filter(({ until }) => until > calendar.today).map(({ id }) => id),
+    facts.dismissals.filter(({ until }) => until > dayContext.today).map(({ id }) => id),
   );
   const steps = [];
   for (const [index, rule] of RULES.entries()) {
-    for (const target of rule.targets(facts, calendar)) {
+    for (const target of rule.targets(facts, dayContext)) {
       const id = derivedId('recommendation', rule.name, target.id);
       if (hidden.has(id)) continue;
-      const description = rule.describe(target, facts, calendar);
+      const description = rule.describe(target, facts, dayContext);
       steps.push({ id, rule: rule.name, rank: index + 1, dismissed: false, ...description });
       if (steps.length === most) return steps;
     }
@@ -114,12 +114,14 @@ export function completedBy(step) {
 }
 
 /** The points that doing a step at `now` adds, found by scoring the result. `facts` are the score's. */
-export function gainOf(step, facts, calendar, now) {
+export function gainOf(step, facts, dayContext, now) {
   const target = completedBy(step);
   if (!target) return 0;
   const finish = (records) =>
     records.map((record) =>
-      record.id === target.id ? { ...record, status: 'done', completedOn: calendar.today } : record,
+      record.id === target.id
+        ? { ...record, status: 'done', completedOn: dayContext.today }
+        : record,
     );
   const result = {
     ...facts,
@@ -127,5 +129,5 @@ export function gainOf(step, facts, calendar, now) {
     followUps: finish(facts.followUps),
     activeSpans: [...facts.activeSpans, { firstAt: now, lastAt: now }],
   };
-  return computeScore(result, calendar).total - computeScore(facts, calendar).total;
+  return computeScore(result, dayContext).total - computeScore(facts, dayContext).total;
 }

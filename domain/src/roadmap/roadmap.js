@@ -71,10 +71,10 @@ function verdictOf({ status, targetDate }, { open, completions, forecast }, { to
  * How a milestone stands: `done` of `total`, the `forecast` day, and its `health` (`late`, `stalled`,
  * `atRisk`, `onTrack` or null) with the `reason` in words. `tasks` are the live ones linked to it.
  */
-export function outlookOf(milestone, tasks, calendar) {
+export function outlookOf(milestone, tasks, dayContext) {
   const counted = tasks.filter(countsInProgress);
-  const pace = paceOf(counted, calendar.today);
-  const { health, reason } = verdictOf(milestone, pace, calendar);
+  const pace = paceOf(counted, dayContext.today);
+  const { health, reason } = verdictOf(milestone, pace, dayContext);
   const hasNothingToSay = counted.length === 0 && !health;
   return {
     ...progressOf(counted),

@@ -1,6 +1,6 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
-import { calendarOn } from '../../test/arbitraries.js';
+import { dayContextOn } from '../../test/arbitraries.js';
 import { burnUpOf, milestoneToStart, moved, outlookOf, targetDays } from '../index.js';
 
 const open = (fields) => ({
@@ -14,7 +14,7 @@ const open = (fields) => ({
 const done = (completedOn) => open({ status: 'done', completedOn });
 const times = (count, task) => Array(count).fill(task);
 const outlook = (milestone, tasks) =>
-  outlookOf({ status: 'active', targetDate: null, ...milestone }, tasks, calendarOn());
+  outlookOf({ status: 'active', targetDate: null, ...milestone }, tasks, dayContextOn());
 
 test('progress leaves out notes and repeating tasks', () => {
   const { done: count, total } = outlook({}, [
@@ -82,7 +82,7 @@ test('health is the first verdict that fits, with its reason', () => {
 test('the burn-up counts scope and done for each day up to today', () => {
   const points = burnUpOf(
     [done('2027-01-03'), open({ createdAt: '2027-01-05T09:00:00Z' })],
-    calendarOn(),
+    dayContextOn(),
   );
   assert.deepEqual(
     points.map(({ scope, done: count }) => `${count}/${scope}`),

@@ -32,8 +32,8 @@ function activeDays(activeSpans, { today, dayOf }) {
 }
 
 /** The records behind each component: those that it `counts`, and those among them that `earn`. */
-export function scoreEvidence({ milestones, tasks, followUps, activeSpans }, calendar) {
-  const { today, dayOf } = calendar;
+export function scoreEvidence({ milestones, tasks, followUps, activeSpans }, dayContext) {
+  const { today, dayOf } = dayContext;
   const dueTasks = dueInWindow(
     tasks,
     (task) => (task.kind === 'task' ? task.dueDate : null),
@@ -54,7 +54,7 @@ export function scoreEvidence({ milestones, tasks, followUps, activeSpans }, cal
     roadmap: { counts: milestones, earn: milestones.filter(isDone) },
     tasks: { counts: dueTasks, earn: dueTasks.filter(isOnTime) },
     relationships: { counts: dueFollowUps, earn: dueFollowUps.filter(isDone) },
-    consistency: { earn: activeDays(activeSpans, calendar) },
+    consistency: { earn: activeDays(activeSpans, dayContext) },
   };
 }
 
@@ -86,9 +86,9 @@ export function scoreOfCounts(counts, hasWork) {
  * The readiness score. `facts` holds live `milestones`, `tasks`, `followUps` and `activeSpans`; the
  * last three need only cover their windows. `hasWork` says whether any task or follow-up exists.
  */
-export function computeScore(facts, calendar) {
+export function computeScore(facts, dayContext) {
   const counts = {};
-  for (const [name, { counts: counted, earn }] of Object.entries(scoreEvidence(facts, calendar)))
+  for (const [name, { counts: counted, earn }] of Object.entries(scoreEvidence(facts, dayContext)))
     counts[name] = { earned: earn.length, of: counted?.length ?? ACTIVITY_WINDOW_DAYS };
   return scoreOfCounts(counts, facts.hasWork);
 }

@@ -1,6 +1,6 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
-import { calendarOn, projects, TODAY } from '../../test/arbitraries.js';
+import { dayContextOn, projects, TODAY } from '../../test/arbitraries.js';
 import { MemoryScope } from '../../test/MemoryScope.js';
 import { forAll } from '../../test/properties.js';
 import {
@@ -14,7 +14,7 @@ import {
 } from '../index.js';
 
 const NONE = { milestones: [], tasks: [], followUps: [], activeSpans: [], hasWork: true };
-const scoreOf = (facts, day) => computeScore({ ...NONE, ...facts }, calendarOn(day));
+const scoreOf = (facts, day) => computeScore({ ...NONE, ...facts }, dayContextOn(day));
 const task = (dueDate, completedOn = null) => ({
   kind: 'task',
   dueDate,
@@ -64,7 +64,7 @@ test('follow-ups count from Dec 8 to Jan 6, and a skipped one is not done', () =
   );
 });
 
-test('active days count from Dec 24 to Jan 6, in the calendar’s zone', () => {
+test('active days count from Dec 24 to Jan 6, in the given zone', () => {
   const activeSpans = [
     span('2026-12-23T23:45:00Z'),
     span('2026-12-24T00:00:00Z'),
@@ -106,7 +106,7 @@ test('the arrow compares with the latest snapshot before today', () => {
   assert.equal(scoreChange(score, [], TODAY), null);
 });
 
-const scoreNow = (project) => computeScore(project.facts(), calendarOn());
+const scoreNow = (project) => computeScore(project.facts(), dayContextOn());
 
 test('the score and its components stay in 0–100', () => {
   forAll(
@@ -164,15 +164,18 @@ test('a shown gain equals the real change', () => {
     [projects],
     (project) => {
       // On the next day, so that the step is also the day's first activity.
-      const calendar = calendarOn('2027-01-07');
+      const dayContext = dayContextOn('2027-01-07');
       const at = '2027-01-07T09:00:00.000Z';
-      for (let step; (step = recommend(project.facts(), calendar).find(completedBy));) {
-        const before = computeScore(project.facts(), calendar).total;
-        const gain = gainOf(step, project.facts(), calendar, at);
-        project.write(completeWrite(completedBy(step).type, completedBy(step).id, calendar.today), {
-          at,
-        });
-        assert.equal(computeScore(project.facts(), calendar).total - before, gain);
+      for (let step; (step = recommend(project.facts(), dayContext).find(completedBy));) {
+        const before = computeScore(project.facts(), dayContext).total;
+        const gain = gainOf(step, project.facts(), dayContext, at);
+        project.write(
+          completeWrite(completedBy(step).type, completedBy(step).id, dayContext.today),
+          {
+            at,
+          },
+        );
+        assert.equal(computeScore(project.facts(), dayContext).total - before, gain);
         gains += gain;
       }
     },
@@ -185,7 +188,7 @@ test('a next step keeps its id from day to day', () => {
   const project = new MemoryScope();
   project.add('task', { title: 'Newer', priority: 'high', dueDate: '2027-01-04' });
   project.add('task', { title: 'Older', priority: 'high', dueDate: '2027-01-02' });
-  const steps = (day) => recommend(project.facts(), calendarOn(day));
+  const steps = (day) => recommend(project.facts(), dayContextOn(day));
   assert.deepEqual(
     steps().map(({ text, reason }) => [text, reason]),
     [

@@ -31,52 +31,52 @@ function mayRescue(type, record, { userId, role }) {
   return (!permission || can(role, permission)) && (!personal || record[author] === userId);
 }
 
-function creationOf(type, held, { editable, fixed }, find, userId) {
-  const fields = valuesOf(held, Object.keys({ ...editable, ...fixed }));
+function creationOf(type, lost, { editable, fixed }, find, userId) {
+  const fields = valuesOf(lost, Object.keys({ ...editable, ...fixed }));
   if ('assigneeId' in fields) {
     // The sender becomes the author, so a teammate's own task is assigned to them to stay on their Today.
-    const assigneeId = fields.assigneeId ?? (held.createdBy === userId ? null : held.createdBy);
+    const assigneeId = fields.assigneeId ?? (lost.createdBy === userId ? null : lost.createdBy);
     fields.assigneeId = isLive(find('membership', assigneeId)) ? assigneeId : null;
   }
-  return createWrite(type, held.id, fields);
+  return createWrite(type, lost.id, fields);
 }
 
 /** Whether a link is empty on the phone because its target was deleted. Sending that delete back empties it. */
-function isEmptiedByDelete(type, record, current, name, allHeld) {
-  const targets = allHeld[RECORD_TYPES[type].links?.[name]] ?? [];
+function isEmptiedByDelete(type, record, current, name, allLost) {
+  const targets = allLost[RECORD_TYPES[type].links?.[name]] ?? [];
   return !record[name] && targets.some((one) => one.id === current[name] && !isLive(one));
 }
 
-function changesTo(type, held, current, allHeld) {
-  if (!held.replaces) return [];
-  if (!isLive(held)) return held.deletion && isLive(current) ? [deleteWrite(type, held.id)] : [];
-  if (!isLive(current) && !(held.wasDeleted && current.deletion)) return [];
-  const untouchedSince = Object.keys(held.replaces).filter(
+function changesTo(type, lost, current, allLost) {
+  if (!lost.replaces) return [];
+  if (!isLive(lost)) return lost.deletion && isLive(current) ? [deleteWrite(type, lost.id)] : [];
+  if (!isLive(current) && !(lost.wasDeleted && current.deletion)) return [];
+  const untouchedSince = Object.keys(lost.replaces).filter(
     (name) =>
-      sameValue(current[name], held.replaces[name]) &&
-      !sameValue(current[name], held[name]) &&
-      !isEmptiedByDelete(type, held, current, name, allHeld),
+      sameValue(current[name], lost.replaces[name]) &&
+      !sameValue(current[name], lost[name]) &&
+      !isEmptiedByDelete(type, lost, current, name, allLost),
   );
   return [
-    ...(isLive(current) ? [] : [restoreWrite(type, held.id)]),
+    ...(isLive(current) ? [] : [restoreWrite(type, lost.id)]),
     ...(untouchedSince.length > 0
-      ? [updateWrite(type, held.id, valuesOf(held, untouchedSince))]
+      ? [updateWrite(type, lost.id, valuesOf(lost, untouchedSince))]
       : []),
   ];
 }
 
 /**
- * The writes that send `held` records (by type, from `newerPart`) back. `find(type, id)` gives the
+ * The writes that send `lost` records (by type, from `newerPart`) back. `find(type, id)` gives the
  * server's record now, and `recordFields` is RECORD_FIELDS. Creates come first, so that no update has
  * to invent the successor or Interaction that is being sent back anyway.
  */
-export function rescueWrites(held, find, person, recordFields) {
+export function rescueWrites(lost, find, person, recordFields) {
   const creates = [];
   const changes = [];
   for (const type of Object.keys(RECORD_TYPES)) {
-    for (const record of (held[type] ?? []).filter((one) => mayRescue(type, one, person))) {
+    for (const record of (lost[type] ?? []).filter((one) => mayRescue(type, one, person))) {
       const current = find(type, record.id);
-      if (current) changes.push(...changesTo(type, record, current, held));
+      if (current) changes.push(...changesTo(type, record, current, lost));
       else if (isLive(record))
         creates.push(creationOf(type, record, recordFields[type], find, person.userId));
     }

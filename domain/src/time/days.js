@@ -1,5 +1,5 @@
 // A day is a `YYYY-MM-DD` string, so days compare as text and never pass through a time zone.
-// A calendar, `{ today, dayOf(instant) }`, tells a rule which zone's days to count in.
+// A day context, `{ today, dayOf(instant) }`, tells a rule which zone's days to count in.
 import { addDays as addDaysToDate } from 'date-fns/addDays';
 import { addMonths } from 'date-fns/addMonths';
 import { millisecondsInDay } from 'date-fns/constants';
@@ -19,7 +19,7 @@ export function localDayOf(instant) {
 }
 
 /** It remembers each instant's day, since rules ask again with every change. A new zone needs a new one. */
-export function localCalendar(today) {
+export function localDayContext(today) {
   const days = new Map();
   function dayOf(instant) {
     if (!days.has(instant)) days.set(instant, localDayOf(instant));

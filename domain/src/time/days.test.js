@@ -12,7 +12,7 @@ import {
   daysEnding,
   dayText,
   laterDays,
-  localCalendar,
+  localDayContext,
   localDayOf,
   overdueText,
 } from '../index.js';
@@ -32,9 +32,9 @@ for (const zone of ZONES) {
       const project = new MemoryScope();
       const task = project.add('task', { title: 'Call', dueDate: '2027-01-06' });
       for (const time of ['00:01', '23:59']) {
-        const calendar = localCalendar(localDayOf(`2027-01-06T${time}:00`));
-        assert.deepEqual(buildToday(project.facts(), calendar).dueToday, [task]);
-        assert.equal(dateText(task.dueDate, calendar.today), 'Jan 6');
+        const dayContext = localDayContext(localDayOf(`2027-01-06T${time}:00`));
+        assert.deepEqual(buildToday(project.facts(), dayContext).dueToday, [task]);
+        assert.equal(dateText(task.dueDate, dayContext.today), 'Jan 6');
       }
     });
 
@@ -51,15 +51,15 @@ for (const zone of ZONES) {
 
 test('just after New York’s clock change, tasks are 1, 2 and 3 days overdue and the window holds 14 dates', () => {
   process.env.TZ = 'America/New_York';
-  const calendar = localCalendar(localDayOf('2027-03-16T04:30:00Z'));
+  const dayContext = localDayContext(localDayOf('2027-03-16T04:30:00Z'));
   assert.deepEqual(
-    ['2027-03-15', '2027-03-14', '2027-03-13'].map((due) => overdueText(due, calendar.today)),
+    ['2027-03-15', '2027-03-14', '2027-03-13'].map((due) => overdueText(due, dayContext.today)),
     ['1 day overdue', '2 days overdue', '3 days overdue'],
   );
   const project = new MemoryScope();
-  for (const day of daysEnding(calendar.today, 20))
+  for (const day of daysEnding(dayContext.today, 20))
     project.add('task', { title: day }, { at: `${day}T00:10:00` });
-  assert.deepEqual(computeScore(project.facts(), calendar).counts.consistency, {
+  assert.deepEqual(computeScore(project.facts(), dayContext).counts.consistency, {
     earned: 14,
     of: 14,
   });

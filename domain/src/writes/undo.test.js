@@ -27,8 +27,8 @@ test('Undo takes back my completion and never a teammate’s, in any order of ar
         [record.status, record.completedOn],
         samsStands ? ['done', days[1]] : [status, null],
       );
-      const sequels = type === 'task' ? server.count('task') - 1 : server.count('interaction');
-      assert.equal(sequels, Number(samsStands));
+      const followers = type === 'task' ? server.count('task') - 1 : server.count('interaction');
+      assert.equal(followers, Number(samsStands));
       if (type === 'task') assert.equal(record.completedBy, samsStands ? project.sam : null);
     }
   });

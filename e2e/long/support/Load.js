@@ -1,7 +1,7 @@
 import { randomUUID } from 'node:crypto';
 import { setTimeout as pause } from 'node:timers/promises';
 import { httpClient } from '../../../bench/apiHttp.js';
-import { createTurns } from '../../../server/src/concurrency.js';
+import { createKeyedLock } from '../../../server/src/concurrency.js';
 import { PASSWORD } from '../../../server/test/support/apiClient.js';
 
 const TASKS_PER_TEAM = 20;
@@ -15,7 +15,7 @@ export class Load {
   deliveryTimes = [];
   teams = [];
   #clients;
-  #takeTurn = createTurns();
+  #acquireLock = createKeyedLock();
   #requests = 0;
   #isStopping = false;
 
@@ -139,8 +139,8 @@ export class Load {
     team.dueAt.set(title, dueAt);
     const device = team.devices[turn % team.devices.length];
     // As on a phone, one batch at a time: a batch that is overtaken would count as a repeat.
-    const endTurn = await this.#takeTurn(device.id);
-    await this.#push(team, device, [write]).finally(endTurn);
+    const releaseLock = await this.#acquireLock(device.id);
+    await this.#push(team, device, [write]).finally(releaseLock);
     this.writeTimes.push(performance.now() - dueAt);
   }
 

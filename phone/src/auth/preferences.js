@@ -1,11 +1,11 @@
 import { createStore } from 'zustand/vanilla';
 
 /** A user's choices on this device, such as the open project, filters and drafts. */
-export async function loadPreferences(userShelf) {
+export async function loadPreferences(userStore) {
   // A key each, so that two browser tabs don't overwrite each other's drafts.
-  const shelf = userShelf.within('preferences');
-  const keys = await shelf.keys();
-  const values = await shelf.getMany(keys);
+  const saved = userStore.within('preferences');
+  const keys = await saved.keys();
+  const values = await saved.getMany(keys);
   const store = createStore(() => ({
     projectId: null,
     ...Object.fromEntries(keys.map((key, i) => [key, values[i]])),
@@ -19,7 +19,7 @@ export async function loadPreferences(userShelf) {
       store.setState(changes);
       for (const [key, value] of Object.entries(changes)) {
         // The choice holds for now even if the disk is full, which the next write reports.
-        (value === undefined ? shelf.remove([key]) : shelf.set(key, value)).catch(() => {});
+        (value === undefined ? saved.remove([key]) : saved.set(key, value)).catch(() => {});
       }
     },
     close: () => (isClosed = true),

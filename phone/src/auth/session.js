@@ -18,13 +18,13 @@ import { PictureCache } from '../sync/PictureCache';
 import { pictureTransportOf } from '../sync/pictureTransport';
 import { PictureUploads } from '../sync/PictureUploads';
 import { startSyncing } from '../sync/scheduler';
-import { shelfOf } from '../sync/jsonStore';
+import { jsonStoreOf } from '../sync/jsonStore';
 import { SyncEngine } from '../sync/SyncEngine';
 import { linkWatch } from '../components/shell/loadLateCode';
 import { finishSignOut } from './finishSignOut';
 import { loadPreferences } from './preferences';
 
-const shelf = shelfOf(storage);
+const store = jsonStoreOf(storage);
 const device = { storage, withLock, announce, now: () => Date.now(), newId };
 const SESSION_CHANGED = 'session';
 
@@ -73,7 +73,7 @@ async function activate({ user, deviceId, serverUrl }, accessToken) {
     loadSchemas,
     api: createSyncApi(client),
   });
-  const [preferences] = await Promise.all([loadPreferences(engine.shelf), engine.account.open()]);
+  const [preferences] = await Promise.all([loadPreferences(engine.store), engine.account.open()]);
   const { projectId } = preferences.store.getState();
   await Promise.all([projectId && engine.project(projectId).open(), engine.readLists()]);
 
@@ -90,22 +90,22 @@ async function activate({ user, deviceId, serverUrl }, accessToken) {
   useSession.setState({ active, serverUrl, lastEmail: user.email, notice: null });
 }
 
-async function store(session) {
-  await shelf.set('session', session);
+async function saveSession(session) {
+  await store.set('session', session);
   announce(SESSION_CHANGED);
 }
 
 /** The server refused the refresh token. The queue and the cache stay for the same user's return. */
 async function expire(deviceId) {
   deactivate();
-  const stored = await shelf.get('session');
+  const stored = await store.get('session');
   if (stored?.deviceId !== deviceId) return restore();
   useSession.setState({ notice: 'Please sign in again. Your unsent changes are kept.' });
-  await store({ serverUrl: stored.serverUrl, lastEmail: stored.user.email });
+  await saveSession({ serverUrl: stored.serverUrl, lastEmail: stored.user.email });
 }
 
 async function restore() {
-  const stored = (await shelf.get('session')) ?? {};
+  const stored = (await store.get('session')) ?? {};
   const serverUrl = fixedServerUrl ?? stored.serverUrl;
   if (!stored.user) {
     deactivate();
@@ -133,7 +133,7 @@ export async function beginSession(serverUrl, request) {
     const begun = { serverUrl, user: { id, email, displayName }, deviceId: newId() };
     useSession.getState().active?.engine.close();
     await vault.keep(tokens.refreshToken);
-    await store(begun);
+    await saveSession(begun);
     return [begun, tokens.accessToken];
   });
   keepDataOnDevice();
@@ -145,7 +145,7 @@ export async function signOut(active) {
   const { serverUrl } = useSession.getState();
   // First, so that a request that the server now refuses is not taken for a forced sign-out.
   active.engine.close();
-  await store({ serverUrl, isSigningOut: true, userId: active.engine.user.id });
+  await saveSession({ serverUrl, isSigningOut: true, userId: active.engine.user.id });
   useSession.setState({ lastEmail: '', notice: null });
   deactivate();
   await active.reminders.idle;

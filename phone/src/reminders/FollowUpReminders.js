@@ -35,7 +35,7 @@ export class FollowUpReminders {
   follow(projectId) {
     return this.#inTurn(async () => {
       if (!this.#scheduled) {
-        const stored = (await this.#engine.shelf.get('reminders')) ?? {};
+        const stored = (await this.#engine.store.get('reminders')) ?? {};
         this.#scheduled = new Map(Object.entries(stored));
         // A browser's timers do not outlive a reload.
         this.#markStale();
@@ -107,7 +107,7 @@ export class FollowUpReminders {
       );
       this.#scheduled.set(id, { ...reminder, pushId });
     }
-    await this.#engine.shelf.set('reminders', Object.fromEntries(this.#scheduled));
+    await this.#engine.store.set('reminders', Object.fromEntries(this.#scheduled));
   }
 
   async #cancel(entries) {

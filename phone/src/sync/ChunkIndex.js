@@ -13,7 +13,7 @@ function sizeOf(record) {
 export const tierOf = (chunkName) => chunkName.replace(/\d+$/, '');
 
 /** Which chunk of the cache holds each record. A chunk's name is its tier and a number. */
-export class Filing {
+export class ChunkIndex {
   /** The chunks that differ from what is stored. */
   changed = new Set();
 

@@ -1,7 +1,7 @@
 import { foundsProject, localDayOf } from '@startup-workspace/domain';
 import { Mutex } from 'async-mutex';
 import { createStore } from 'zustand/vanilla';
-import { HeldRecords } from './LostRecords.js';
+import { LostRecords } from './LostRecords.js';
 import { RecordCache } from './RecordCache.js';
 import { Replica } from './Replica.js';
 import { StorageError } from './jsonStore.js';
@@ -15,8 +15,8 @@ export class LocalScope {
    */
   state = createStore(() => ({ opened: false, whole: false, waiting: 0, cursor: null }));
 
-  #shelf;
-  #queueTurn = new Mutex();
+  #store;
+  #queueLock = new Mutex();
   #opening;
   #loading;
 
@@ -24,15 +24,15 @@ export class LocalScope {
     const { now, newId } = engine.device;
     Object.assign(this, { kind, id });
     this.engine = engine;
-    this.#shelf = engine.shelf.within(`scopes/${id}`);
+    this.#store = engine.store.within(`scopes/${id}`);
     this.replica = new Replica(id, engine.user);
     this.view = this.replica.view;
     /** For screens to keep what they fetched. It goes when access to the project goes. */
-    this.extras = this.#shelf.within('extras');
-    this.held = new HeldRecords(engine, this, this.#shelf);
-    this.queue = new WriteQueue({ shelf: this.#shelf, now, newId });
+    this.extras = this.#store.within('extras');
+    this.lost = new LostRecords(engine, this, this.#store);
+    this.queue = new WriteQueue({ store: this.#store, now, newId });
     this.cache = new RecordCache({
-      shelf: this.#shelf.within('cache'),
+      store: this.#store.within('cache'),
       replica: this.replica,
       today: () => localDayOf(now()),
       newId,
@@ -44,7 +44,7 @@ export class LocalScope {
   }
 
   withLock(name, work) {
-    return this.engine.device.withLock(`${this.#shelf.path}/${name}`, work);
+    return this.engine.device.withLock(`${this.#store.path}/${name}`, work);
   }
 
   /** Settles once the sending and storing that are under way have ended. */
@@ -61,7 +61,7 @@ export class LocalScope {
   }
 
   readQueue() {
-    return this.#queueTurn.runExclusive(async () =>
+    return this.#queueLock.runExclusive(async () =>
       this.#setQueue(await this.queue.read(this.replica.queue)),
     );
   }
@@ -85,7 +85,7 @@ export class LocalScope {
   /** Reads the rest from the device. */
   load() {
     this.#loading ??= this.open().then(async () => {
-      await this.held.read();
+      await this.lost.read();
       await this.updateCache(() => {
         this.cache.refile();
         return this.cache.sweep();
@@ -100,7 +100,7 @@ export class LocalScope {
     await this.load();
     await this.updateCache(() => {});
     await this.readQueue();
-    await this.held.read();
+    await this.lost.read();
   }
 
   /** A full disk is reported and, unless `mustStore`, leaves the change in memory only. */
@@ -129,7 +129,7 @@ export class LocalScope {
   async write(writes, { madeAt } = {}) {
     const [{ parseWrite }] = await Promise.all([this.engine.loadSchemas(), this.open()]);
     const parsed = writes.map((write) => parseWrite(write, this.kind));
-    const undo = await this.#queueTurn.runExclusive(async () => {
+    const undo = await this.#queueLock.runExclusive(async () => {
       const entries = this.queue.entriesFor(parsed, this.replica.queue, this.replica.seenAt);
       if (madeAt) entries.forEach((entry, i) => (entry.editedAt = madeAt[i]));
       const inverse = this.replica.rehearse(entries);
@@ -154,7 +154,7 @@ export class LocalScope {
 
   /** Queues writes without trying them first. One that does not fit ends in "Not saved". */
   async enqueueUntried(writes, { first = false } = {}) {
-    await this.#queueTurn.runExclusive(() => {
+    await this.#queueLock.runExclusive(() => {
       const entries = this.queue.entriesFor(writes, this.replica.queue, this.replica.seenAt);
       const inFront = (entry, i) => ({ ...entry, key: this.queue.keyAt(i) });
       return this.queue.add(first ? entries.map(inFront) : entries);

@@ -9,21 +9,21 @@ import { createStore } from 'zustand/vanilla';
 import { byType, pairsOf } from './Replica.js';
 
 /** The records of a scope that a restored server lacks, kept until the user sends or discards them. */
-export class HeldRecords {
+export class LostRecords {
   state = createStore(() => ({ records: null }));
 
   #engine;
   #scope;
-  #shelf;
+  #store;
 
-  constructor(engine, scope, shelf) {
+  constructor(engine, scope, store) {
     this.#engine = engine;
     this.#scope = scope;
-    this.#shelf = shelf;
+    this.#store = store;
   }
 
   async read() {
-    this.state.setState({ records: (await this.#shelf.get('held')) ?? null });
+    this.state.setState({ records: (await this.#store.get('held')) ?? null });
   }
 
   /** Holds what the scope has that `restored`, a replica of the restored server, does not. */
@@ -43,20 +43,20 @@ export class HeldRecords {
       ])
       .filter(([, part]) => part);
     const newerIds = new Set(newer.map(([, { id }]) => id));
-    const earlier = pairsOf((await this.#shelf.get('held')) ?? {}).filter(
+    const earlier = pairsOf((await this.#store.get('held')) ?? {}).filter(
       ([, { id }]) => !newerIds.has(id),
     );
     const records = byType([...earlier, ...newer]);
-    await this.#shelf.set('held', records);
+    await this.#store.set('held', records);
     this.state.setState({ records });
   }
 
-  /** Whether a queued edit, refused because the restore lost its record, is part of the held copy. */
+  /** Whether a queued edit, refused because the restore lost its record, is part of the lost copy. */
   includes({ write, error }) {
-    const held = this.state.getState().records?.[write.type]?.find(({ id }) => id === write.id);
-    const isInCopy = ([name, value]) => sameValue(held[name], value);
+    const lost = this.state.getState().records?.[write.type]?.find(({ id }) => id === write.id);
+    const isInCopy = ([name, value]) => sameValue(lost[name], value);
     return (
-      Boolean(held) &&
+      Boolean(lost) &&
       write.op === 'update' &&
       error.message === notFound(RECORD_TYPES[write.type].noun).message &&
       Object.entries(write.fields).every(isInCopy)
@@ -79,7 +79,7 @@ export class HeldRecords {
   }
 
   async discard() {
-    await this.#shelf.remove(['held']);
+    await this.#store.remove(['held']);
     this.state.setState({ records: null });
     this.#engine.announce(this.#scope.id);
   }

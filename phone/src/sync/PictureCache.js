@@ -62,8 +62,8 @@ export class PictureCache {
 
   /** What fails, offline or on a full disk, is left for the next call. */
   fill() {
-    const { device, shelf } = this.#engine;
-    return device.withLock(`${shelf.path}/pictureSizes`, async () => {
+    const { device, store } = this.#engine;
+    return device.withLock(`${store.path}/pictureSizes`, async () => {
       const scope = this.#scope;
       if (!scope?.state.getState().whole) return;
       const keys = [...new Set(TYPES.flatMap((type) => keysOf(scope.view, type)))];
@@ -74,7 +74,7 @@ export class PictureCache {
 
   /** Every copy's size, by its path under `scopes`. Sizes are noted, so that each copy is read only once. */
   async #sizes(scopes) {
-    const noted = (await this.#engine.shelf.get('pictureSizes')) ?? {};
+    const noted = (await this.#engine.store.get('pictureSizes')) ?? {};
     const sizes = new Map();
     for (const path of await scopes.keys()) {
       if (path.includes(`/extras/${FOLDER}/`))
@@ -84,7 +84,7 @@ export class PictureCache {
   }
 
   async #fillWith(scope, keys) {
-    const scopes = this.#engine.shelf.within('scopes');
+    const scopes = this.#engine.store.within('scopes');
     const isFollowed = () => this.#scope === scope && !this.#engine.isClosed;
     const sizes = await this.#sizes(scopes);
     let total = [...sizes.values()].reduce((sum, size) => sum + size, 0);
@@ -115,7 +115,7 @@ export class PictureCache {
     }
     if (!isFollowed()) return;
     this.#filledFor = keys;
-    await this.#engine.shelf.set(
+    await this.#engine.store.set(
       'pictureSizes',
       Object.fromEntries([...sizes].map(([path, size]) => [keyIn(path), size])),
     );

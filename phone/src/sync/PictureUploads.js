@@ -34,11 +34,11 @@ export class PictureUploads {
   constructor(engine, transport) {
     this.#engine = engine;
     this.#transport = transport;
-    this.#keys = engine.shelf.within('uploaded');
+    this.#keys = engine.store.within('uploaded');
   }
 
-  #shelfOf(type) {
-    return this.#engine.shelf.within(KINDS[type].folder);
+  #jsonStoreOf(type) {
+    return this.#engine.store.within(KINDS[type].folder);
   }
 
   /** Reads what waits from the device, where another browser tab may have changed it. */
@@ -46,7 +46,7 @@ export class PictureUploads {
     return this.#engine.device.withLock(this.#keys.path, async () => {
       const waiting = [];
       for (const type of Object.keys(KINDS)) {
-        const names = await this.#shelfOf(type).keys();
+        const names = await this.#jsonStoreOf(type).keys();
         const keys = await this.#keys.getMany(names);
         waiting.push(
           ...names.map((name, i) => ({ type, id: name.split('/')[0], name, key: keys[i] })),
@@ -65,17 +65,17 @@ export class PictureUploads {
     const last = Number((await this.waitingFor(id)).at(-1)?.name.split('/')[1] ?? 0);
     const position = String(Math.max(last + 1, this.#engine.device.now())).padStart(15, '0');
     if (this.#engine.isClosed) return;
-    await this.#shelfOf(type).set(`${id}/${position}`, { projectId, base64 });
+    await this.#jsonStoreOf(type).set(`${id}/${position}`, { projectId, base64 });
     await this.read();
   }
 
   async base64Of({ type, name }) {
-    return (await this.#shelfOf(type).get(name))?.base64;
+    return (await this.#jsonStoreOf(type).get(name))?.base64;
   }
 
   async remove(pictures) {
     for (const { type, name } of pictures) {
-      await this.#shelfOf(type).remove([name]);
+      await this.#jsonStoreOf(type).remove([name]);
       await this.#keys.remove([name]);
     }
     await this.read();
@@ -117,7 +117,7 @@ export class PictureUploads {
   async #send(id) {
     const [{ type, name } = {}] = await this.waitingFor(id);
     if (!name) return;
-    const scope = this.#engine.project((await this.#shelfOf(type).get(name)).projectId);
+    const scope = this.#engine.project((await this.#jsonStoreOf(type).get(name)).projectId);
     await scope.push();
     const record = scope.view.get(type, id);
     // A deleted record's pictures wait, since it may be restored.
@@ -132,7 +132,7 @@ export class PictureUploads {
 
   /** Tries each record's pictures. One that fails stays for the next call. */
   sendAll() {
-    return this.#engine.device.withLock(`${this.#engine.shelf.path}/cards`, async () => {
+    return this.#engine.device.withLock(`${this.#engine.store.path}/cards`, async () => {
       for (const id of new Set((await this.read()).map((picture) => picture.id))) {
         this.#noteProblem(id, null);
         await this.#send(id).catch((error) => this.#noteProblem(id, error));

@@ -4,7 +4,7 @@
 // A rewritten chunk gets a new key, and the index that names it is written last, so a kill at any
 // point leaves the old cache or the new. Browser tabs share the storage, so a tab reads the chunks
 // that another has rewritten before it writes any itself.
-import { Filing, tierOf } from './ChunkIndex.js';
+import { ChunkIndex, tierOf } from './ChunkIndex.js';
 import { neededFirst } from './neededFirst.js';
 import { byType, pairsOf } from './Replica.js';
 
@@ -17,18 +17,18 @@ const keyOf = (chunks, name) => `${name}.${chunks[name]}`;
 const positionOf = (cursor) => (cursor ? Number(cursor.split('.')[1]) : -1);
 
 export class RecordCache {
-  #shelf;
+  #store;
   #replica;
   #today;
   #newId;
   #index = EMPTY_INDEX;
   #storedGeneration = null;
   #read = {};
-  #filing = new Filing();
+  #chunkIndex = new ChunkIndex();
   #hasNews = false;
 
-  constructor({ shelf, replica, today, newId }) {
-    this.#shelf = shelf;
+  constructor({ store, replica, today, newId }) {
+    this.#store = store;
     this.#replica = replica;
     this.#today = today;
     this.#newId = newId;
@@ -45,22 +45,22 @@ export class RecordCache {
 
   #forget() {
     this.#read = {};
-    this.#filing = new Filing();
+    this.#chunkIndex = new ChunkIndex();
   }
 
   async #readChunks(index, names, { replacing = false } = {}) {
     const keys = names.map((name) => keyOf(index.chunks, name));
-    const chunks = (await this.#shelf.getMany(keys)).map(pairsOf);
+    const chunks = (await this.#store.getMany(keys)).map(pairsOf);
     if (replacing) this.#forget();
     this.#replica.receive(chunks.flat(), { replacing });
     names.forEach((name, i) => {
       this.#read[name] = index.chunks[name];
-      this.#filing.found(name, chunks[i]);
+      this.#chunkIndex.found(name, chunks[i]);
     });
   }
 
   async #load(firstOnly) {
-    const index = (await this.#shelf.get('index')) ?? EMPTY_INDEX;
+    const index = (await this.#store.get('index')) ?? EMPTY_INDEX;
     const replacing = index.generation !== this.#storedGeneration;
     const unread = Object.keys(index.chunks).filter(
       (name) => replacing || index.chunks[name] !== this.#read[name],
@@ -103,7 +103,7 @@ export class RecordCache {
   #file(pairs, { isNews }) {
     const isFirst = neededFirst(this.#replica.view, this.#today());
     for (const [type, record] of pairs)
-      this.#filing.file(type, record, isFirst(type, record) ? 'first' : 'rest', { isNews });
+      this.#chunkIndex.file(type, record, isFirst(type, record) ? 'first' : 'rest', { isNews });
   }
 
   /** Moves records between the tiers as their days come and go. */
@@ -128,19 +128,19 @@ export class RecordCache {
 
   /** Stores what changed in memory. Answers whether there was anything. */
   async save() {
-    const { changed } = this.#filing;
+    const { changed } = this.#chunkIndex;
     if (changed.size === 0 && !this.#hasNews) return false;
     const { generation } = this.#index;
     const revision = this.#newId().slice(0, 8);
     const chunks = { ...this.#read };
     const entries = [...changed].map((name) => {
       chunks[name] = revision;
-      const members = this.#filing.membersOf(name);
+      const members = this.#chunkIndex.membersOf(name);
       const pairs = members.map(({ type, id }) => [type, this.#replica.serverRecord(type, id)]);
       return [keyOf(chunks, name), byType(pairs)];
     });
-    await this.#shelf.setMany(entries);
-    await this.#shelf.set('index', { ...this.#index, size: this.#filing.recordCount, chunks });
+    await this.#store.setMany(entries);
+    await this.#store.set('index', { ...this.#index, size: this.#chunkIndex.recordCount, chunks });
 
     const isReplacement = this.#storedGeneration !== generation;
     const outdated = [...changed]
@@ -150,19 +150,19 @@ export class RecordCache {
     this.#read = chunks;
     changed.clear();
     this.#hasNews = false;
-    await (isReplacement ? this.sweep() : this.#shelf.remove(outdated));
+    await (isReplacement ? this.sweep() : this.#store.remove(outdated));
     return true;
   }
 
   /** Removes chunks that the stored index does not name, such as those of a save that was cut short. */
   async sweep() {
-    const { chunks } = (await this.#shelf.get('index')) ?? EMPTY_INDEX;
+    const { chunks } = (await this.#store.get('index')) ?? EMPTY_INDEX;
     const named = new Set(['index', ...Object.keys(chunks).map((name) => keyOf(chunks, name))]);
-    await this.#shelf.remove((await this.#shelf.keys()).filter((key) => !named.has(key)));
+    await this.#store.remove((await this.#store.keys()).filter((key) => !named.has(key)));
   }
 
   async clear() {
-    await this.#shelf.clear();
+    await this.#store.clear();
     this.#forget();
     this.#index = EMPTY_INDEX;
     this.#storedGeneration = null;

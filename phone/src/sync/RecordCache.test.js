@@ -4,7 +4,7 @@ import { test } from 'node:test';
 import { memoryStorage } from '../../test/memoryStorage.js';
 import { RecordCache } from './RecordCache.js';
 import { Replica } from './Replica.js';
-import { shelfOf } from './jsonStore.js';
+import { jsonStoreOf } from './jsonStore.js';
 
 const TODAY = '2027-01-06';
 const ANDROID_ROW_BYTES = 2_000_000;
@@ -13,21 +13,21 @@ function newDisk() {
   const rows = new Map();
   const disk = { rows, written: 0 };
   const count = (step, entry) => step === 'set' && (disk.written += entry[1].length);
-  disk.shelf = shelfOf(memoryStorage(rows, count));
+  disk.store = jsonStoreOf(memoryStorage(rows, count));
   return disk;
 }
 
-async function opened({ shelf }, options) {
+async function opened({ store }, options) {
   const replica = new Replica('project', { id: 'me' });
-  const cache = new RecordCache({ shelf, replica, today: () => TODAY, newId: randomUUID });
+  const cache = new RecordCache({ store, replica, today: () => TODAY, newId: randomUUID });
   await cache.load(options);
   let changeNo = Number(cache.cursor?.split('.')[1] ?? 0);
-  async function store(tasks) {
+  async function save(tasks) {
     const task = tasks.map((one) => ({ ...one, changeNo: (changeNo += 1) }));
     cache.take({ records: { task }, cursor: `epoch.${changeNo}`, more: false });
     await cache.save();
   }
-  return { store, tasks: () => replica.view.table('task').all() };
+  return { save, tasks: () => replica.view.table('task').all() };
 }
 
 const newTasks = (count, fields) =>
@@ -45,12 +45,12 @@ const storedLength = ({ rows }) => [...rows.values()].reduce((sum, text) => sum 
 
 test('a download in many pages writes each record about once, and one change writes little', async () => {
   const disk = newDisk();
-  const { store, tasks } = await opened(disk);
-  for (let page = 0; page < 20; page += 1) await store(newTasks(1000));
+  const { save, tasks } = await opened(disk);
+  for (let page = 0; page < 20; page += 1) await save(newTasks(1000));
   assert.ok(disk.written < 1.5 * storedLength(disk));
 
   disk.written = 0;
-  await store([{ ...tasks()[0], title: 'Renamed' }]);
+  await save([{ ...tasks()[0], title: 'Renamed' }]);
   assert.ok(disk.written < storedLength(disk) / 20);
   const reopened = (await opened(disk)).tasks();
   assert.equal(reopened.length, 20_000);
@@ -59,21 +59,21 @@ test('a download in many pages writes each record about once, and one change wri
 
 test('no row outgrows Android’s limit when every task gets the longest notes', async () => {
   const disk = newDisk();
-  const { store } = await opened(disk);
+  const { save } = await opened(disk);
   const tasks = newTasks(300);
   const notes = '语'.repeat(20_000);
-  await store(tasks);
-  await store(tasks.map((task) => ({ ...task, notes })));
+  await save(tasks);
+  await save(tasks.map((task) => ({ ...task, notes })));
   for (const text of disk.rows.values()) assert.ok(Buffer.byteLength(text) < ANDROID_ROW_BYTES);
   assert.equal((await opened(disk)).tasks().filter((task) => task.notes === notes).length, 300);
 });
 
 test('a task that falls due is among the first read, and is stored once', async () => {
   const disk = newDisk();
-  const { store } = await opened(disk);
+  const { save } = await opened(disk);
   const tasks = newTasks(2000);
-  await store(tasks);
-  await store([{ ...tasks[7], dueDate: TODAY }]);
+  await save(tasks);
+  await save([{ ...tasks[7], dueDate: TODAY }]);
   const first = (await opened(disk, { firstOnly: true })).tasks();
   assert.deepEqual(
     first.map(({ title }) => title),

@@ -14,7 +14,7 @@ const withoutFieldTimes = ([type, { fieldTimes: _times, ...record }]) => [type, 
 
 /** Keeps a local scope in step with the server. It has no timers of its own. */
 export class ScopeSync extends LocalScope {
-  #pullTurn = new Mutex();
+  #pullLock = new Mutex();
 
   /** Sends the queue until it is empty. It throws if the server cannot be reached; then call it again. */
   async push() {
@@ -66,7 +66,7 @@ export class ScopeSync extends LocalScope {
     );
     await this.engine.keepNotSaved(
       this,
-      refused.filter((entry) => !this.held.includes(entry)),
+      refused.filter((entry) => !this.lost.includes(entry)),
     );
     await this.queue.remove(entries);
     await this.readQueue();
@@ -100,7 +100,7 @@ export class ScopeSync extends LocalScope {
 
   #catchUp() {
     const { api } = this.engine;
-    return this.#pullTurn.runExclusive(async () => {
+    return this.#pullLock.runExclusive(async () => {
       for (let more = true; more;) {
         const since = this.cursor;
         const isFirst = !since && this.kind === 'project';
@@ -124,7 +124,7 @@ export class ScopeSync extends LocalScope {
       restored.receive(pairsOf(page.records));
     }
     await this.updateCache(async () => {
-      await this.held.keepNewerThan(restored);
+      await this.lost.keepNewerThan(restored);
       const records = byType([...restored.serverRecords()].map(withoutFieldTimes));
       this.cache.take({ ...page, records }, { replacing: true });
     });
@@ -159,6 +159,6 @@ export class ScopeSync extends LocalScope {
     );
     await this.engine.forgetProject(this);
     await this.withLock('cache', () => this.cache.clear());
-    await Promise.all([this.held.discard(), this.extras.clear()]);
+    await Promise.all([this.lost.discard(), this.extras.clear()]);
   }
 }

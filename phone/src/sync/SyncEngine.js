@@ -1,9 +1,9 @@
 import { createWrite, describeTarget, listingOf, RECORD_TYPES } from '@startup-workspace/domain';
 import { createStore } from 'zustand/vanilla';
 import { ScopeSync } from './ScopeSync.js';
-import { shelfOf } from './jsonStore.js';
+import { jsonStoreOf } from './jsonStore.js';
 
-export const userShelf = (storage, userId) => shelfOf(storage).within(`users/${userId}`);
+export const userStore = (storage, userId) => jsonStoreOf(storage).within(`users/${userId}`);
 
 /** The name of the record that a write is about, if the device knows it. */
 function labelOf({ type, id, fields }, view) {
@@ -38,7 +38,7 @@ export class SyncEngine {
 
   constructor({ user, deviceId, api, device, loadSchemas }) {
     Object.assign(this, { user, deviceId, api, device, loadSchemas });
-    this.shelf = userShelf(device.storage, user.id);
+    this.store = userStore(device.storage, user.id);
     this.account = this.#scope('account', user.id);
   }
 
@@ -62,14 +62,14 @@ export class SyncEngine {
 
   async readLists() {
     const [notSaved, founded] = await Promise.all(
-      ['notSaved', 'founded'].map((name) => this.shelf.within(name).values()),
+      ['notSaved', 'founded'].map((name) => this.store.within(name).values()),
     );
     this.status.setState({ notSaved, founded });
   }
 
   /** Every scope that has unsent writes, also projects that are not open. */
   async scopesWithQueue() {
-    const keys = await this.shelf.within('scopes').keys();
+    const keys = await this.store.within('scopes').keys();
     const ids = new Set(
       keys.filter((key) => key.includes('/queue/')).map((key) => key.split('/')[0]),
     );
@@ -82,7 +82,7 @@ export class SyncEngine {
   async clearLostProjects() {
     const listings = this.account.view.table('projectListing').withDeleted();
     for (const { id } of listings.filter(({ deletedAt }) => deletedAt)) {
-      if (await this.shelf.get(`scopes/${id}/cache/index`)) await this.project(id).pull();
+      if (await this.store.get(`scopes/${id}/cache/index`)) await this.project(id).pull();
     }
   }
 
@@ -104,12 +104,12 @@ export class SyncEngine {
   }
 
   async listAsFounded(project) {
-    await this.shelf.within('founded').set(project.id, listingOf(project, 'owner'));
+    await this.store.within('founded').set(project.id, listingOf(project, 'owner'));
     await this.readLists();
   }
 
   async forgetProject(scope) {
-    await this.shelf.within('founded').remove([scope.id]);
+    await this.store.within('founded').remove([scope.id]);
     await this.readLists();
     this.onAccessLost?.(scope.id, scope.view.get('project', scope.id)?.name);
     this.#scopes.delete(scope.id);
@@ -130,12 +130,12 @@ export class SyncEngine {
         message: error.message,
       },
     ]);
-    await this.shelf.within('notSaved').setMany(items);
+    await this.store.within('notSaved').setMany(items);
     await this.readLists();
   }
 
   async discardNotSaved(keys) {
-    await this.shelf.within('notSaved').remove(keys);
+    await this.store.within('notSaved').remove(keys);
     await this.readLists();
     this.announce(null);
   }
@@ -150,6 +150,6 @@ export class SyncEngine {
   async erase() {
     this.close();
     await Promise.all([...this.#scopes.values()].map((scope) => scope.idle()));
-    await this.shelf.clear();
+    await this.store.clear();
   }
 }

@@ -16,15 +16,15 @@ function leadingBatch(entries) {
 }
 
 export class WriteQueue {
-  #shelf;
+  #store;
   #entries;
   #now;
   #tabId;
   #lastPosition = 0;
 
-  constructor({ shelf, now, newId }) {
-    this.#shelf = shelf;
-    this.#entries = shelf.within('queue');
+  constructor({ store, now, newId }) {
+    this.#store = store;
+    this.#entries = store.within('queue');
     this.#now = now;
     this.#tabId = newId().slice(0, 8);
   }
@@ -70,12 +70,12 @@ export class WriteQueue {
   /** The batch to send: the last one while any of it is unsettled, else the head of `queue`. */
   async nextBatch(queue, deviceId) {
     const byKey = new Map(queue.map((entry) => [entry.key, entry]));
-    let batch = await this.#shelf.get('batch');
+    let batch = await this.#store.get('batch');
     if (!batch?.keys.some((key) => byKey.has(key))) {
       // Numbers also follow the clock, so a phone put back to an old backup does not reuse any.
       const firstSeq = Math.max(batch ? batch.firstSeq + batch.keys.length : 1, this.#now());
       batch = { deviceId, firstSeq, keys: leadingBatch(queue).map(({ key }) => key) };
-      await this.#shelf.set('batch', batch);
+      await this.#store.set('batch', batch);
     }
     const entries = batch.keys.flatMap((key, i) =>
       byKey.has(key) ? { ...byKey.get(key), seq: batch.firstSeq + i } : [],
@@ -85,8 +85,8 @@ export class WriteQueue {
 
   /** Lets the next batch be formed anew. Only right when the server has none of the last one. */
   async abandonBatch() {
-    const batch = await this.#shelf.get('batch');
+    const batch = await this.#store.get('batch');
     if (!batch) return;
-    await this.#shelf.set('batch', { firstSeq: batch.firstSeq + batch.keys.length, keys: [] });
+    await this.#store.set('batch', { firstSeq: batch.firstSeq + batch.keys.length, keys: [] });
   }
 }

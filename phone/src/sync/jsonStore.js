@@ -9,17 +9,17 @@ export class StorageError extends Error {
 }
 
 /** JSON values under one path of the device's key-value storage. */
-export function shelfOf(storage, path = STORAGE_ROOT) {
+export function jsonStoreOf(storage, path = STORAGE_ROOT) {
   const full = (key) => `${path}/${key}`;
-  const shelf = {
+  const store = {
     path,
-    within: (name) => shelfOf(storage, full(name)),
+    within: (name) => jsonStoreOf(storage, full(name)),
 
     async getMany(keys) {
       const texts = keys.length > 0 ? await storage.getMany(keys.map(full)) : [];
       return texts.map((text) => (text == null ? undefined : JSON.parse(text)));
     },
-    get: async (key) => (await shelf.getMany([key]))[0],
+    get: async (key) => (await store.getMany([key]))[0],
 
     async setMany(entries) {
       try {
@@ -28,15 +28,15 @@ export function shelfOf(storage, path = STORAGE_ROOT) {
         throw new StorageError(cause);
       }
     },
-    set: (key, value) => shelf.setMany([[key, value]]),
+    set: (key, value) => store.setMany([[key, value]]),
 
     async remove(keys) {
       if (keys.length > 0) await storage.removeMany(keys.map(full));
     },
     keys: async () =>
       (await storage.keys(full(''))).map((key) => key.slice(path.length + 1)).sort(),
-    values: async () => (await shelf.getMany(await shelf.keys())).filter(Boolean),
-    clear: async () => shelf.remove(await shelf.keys()),
+    values: async () => (await store.getMany(await store.keys())).filter(Boolean),
+    clear: async () => store.remove(await store.keys()),
   };
-  return shelf;
+  return store;
 }

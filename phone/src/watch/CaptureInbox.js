@@ -95,12 +95,12 @@ export class CaptureInbox {
   }
 
   async #file(capture) {
-    const { shelf, account } = this.#engine;
-    const ledger = (await shelf.get(LEDGER)) ?? [];
+    const { store, account } = this.#engine;
+    const ledger = (await store.get(LEDGER)) ?? [];
     const entry = ledger.find(({ id }) => id === capture.id);
     if (entry?.isSaved) return { outcome: 'saved' };
     const others = ledger.filter((one) => one !== entry).slice(1 - REMEMBERED);
-    const note = (fields) => shelf.set(LEDGER, [...others, { id: capture.id, ...fields }]);
+    const note = (fields) => store.set(LEDGER, [...others, { id: capture.id, ...fields }]);
 
     const isListed = await isAtHand(account);
     const projectId = this.#projectFor(entry?.projectId);
@@ -124,7 +124,7 @@ export class CaptureInbox {
 
   /** Answers the receipt's `outcome` and `reason`, or null after a sign-out. */
   file(capture) {
-    const { device, shelf } = this.#engine;
-    return device.withLock(`${shelf.path}/${LEDGER}`, () => this.#file(capture));
+    const { device, store } = this.#engine;
+    return device.withLock(`${store.path}/${LEDGER}`, () => this.#file(capture));
   }
 }

@@ -3,7 +3,7 @@ import { closeSync, existsSync, openSync } from 'node:fs';
 import Database from 'better-sqlite3';
 import { SqliteDialect } from 'kysely';
 import { Outage } from '../outage.js';
-import { createBreather, createTurns } from '../concurrency.js';
+import { createBreather, createKeyedLock } from '../concurrency.js';
 
 const KEPT_STATEMENTS = 300;
 const LONGEST_KEPT_STATEMENT = 4000;
@@ -42,7 +42,7 @@ class Handle {
 
 /** Kysely's `Driver`. A connection that it hands out takes the writer only once it needs to. */
 class Driver {
-  #takeTurn = createTurns();
+  #acquireLock = createKeyedLock();
   #breathe = createBreather();
 
   constructor(file) {
@@ -56,10 +56,10 @@ class Driver {
 
   async acquireConnection() {
     const connection = {
-      endTurn: undefined,
-      takeWriter: async () => (connection.endTurn ??= await this.#takeTurn()),
+      releaseLock: undefined,
+      takeWriter: async () => (connection.releaseLock ??= await this.#acquireLock()),
       executeQuery: async ({ query, sql, parameters }) => {
-        if (!connection.endTurn && query.kind === 'SelectQueryNode')
+        if (!connection.releaseLock && query.kind === 'SelectQueryNode')
           return this.reader.run(sql, parameters);
         await connection.takeWriter();
         await this.#breathe();
@@ -89,7 +89,7 @@ class Driver {
   }
 
   async releaseConnection(connection) {
-    connection.endTurn?.();
+    connection.releaseLock?.();
   }
 
   async destroy() {

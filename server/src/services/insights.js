@@ -19,25 +19,28 @@ import {
   uniqueById,
 } from '../db/facts.js';
 import { liveRecords } from '../db/records.js';
-import { catchUpSnapshots, projectCalendar } from './snapshots.js';
+import { catchUpSnapshots, projectDayContext } from './snapshots.js';
 
 export async function readToday(context, projectId, userId, date) {
-  const calendar = await projectCalendar(context, projectId);
-  const today = date ?? calendar.today;
+  const dayContext = await projectDayContext(context, projectId);
+  const today = date ?? dayContext.today;
   const facts = await todayFacts(context.db, projectId, userId, today);
-  const sections = buildToday(facts, { ...calendar, today });
+  const sections = buildToday(facts, { ...dayContext, today });
   return {
     tasks: [...myTasksToday(sections), ...sections.teamTasks],
     followUps: [...sections.followUps, ...sections.teamFollowUps],
   };
 }
 
-async function scoreOn(db, projectId, calendar) {
-  return computeScore(await scoreFacts(db, projectId, calendar.today, calendar.today), calendar);
+async function scoreOn(db, projectId, dayContext) {
+  return computeScore(
+    await scoreFacts(db, projectId, dayContext.today, dayContext.today),
+    dayContext,
+  );
 }
 
 export async function readScore(context, projectId) {
-  return scoreOn(context.db, projectId, await projectCalendar(context, projectId));
+  return scoreOn(context.db, projectId, await projectDayContext(context, projectId));
 }
 
 const recentSnapshots = (db, projectId, today) =>
@@ -47,10 +50,10 @@ const recentSnapshots = (db, projectId, today) =>
 
 /** The last 30 days, oldest first. Today's is the score as it stands. */
 export async function readScoreHistory(context, projectId) {
-  const calendar = await catchUpSnapshots(context, projectId);
+  const dayContext = await catchUpSnapshots(context, projectId);
   const snapshots = [
-    ...(await recentSnapshots(context.db, projectId, calendar.today)),
-    { date: calendar.today, ...(await scoreOn(context.db, projectId, calendar)) },
+    ...(await recentSnapshots(context.db, projectId, dayContext.today)),
+    { date: dayContext.today, ...(await scoreOn(context.db, projectId, dayContext)) },
   ];
   return snapshots.map(({ date, total, components }) => ({ projectId, date, total, components }));
 }
@@ -67,25 +70,25 @@ async function nextStepFacts(db, projectId, userId, today) {
 }
 
 export async function readRecommendations(context, projectId, userId) {
-  const calendar = await projectCalendar(context, projectId);
-  const facts = await nextStepFacts(context.db, projectId, userId, calendar.today);
-  const scored = await scoreFacts(context.db, projectId, calendar.today, calendar.today, {
+  const dayContext = await projectDayContext(context, projectId);
+  const facts = await nextStepFacts(context.db, projectId, userId, dayContext.today);
+  const scored = await scoreFacts(context.db, projectId, dayContext.today, dayContext.today, {
     whole: true,
   });
-  return recommend(facts, calendar).map((step) => ({
+  return recommend(facts, dayContext).map((step) => ({
     followUpId: null,
     ...step,
     projectId,
-    gain: gainOf(step, scored, calendar, context.nowIso()),
+    gain: gainOf(step, scored, dayContext, context.nowIso()),
   }));
 }
 
 /** The day of the project, if the recommendation is one that the user has or has dismissed. */
 export async function dayOfRecommendation(context, projectId, userId, id) {
-  const calendar = await projectCalendar(context, projectId);
-  const facts = await nextStepFacts(context.db, projectId, userId, calendar.today);
-  const steps = recommend({ ...facts, dismissals: [] }, calendar, Infinity);
-  return steps.some((step) => step.id === id) ? calendar.today : null;
+  const dayContext = await projectDayContext(context, projectId);
+  const facts = await nextStepFacts(context.db, projectId, userId, dayContext.today);
+  const steps = recommend({ ...facts, dismissals: [] }, dayContext, Infinity);
+  return steps.some((step) => step.id === id) ? dayContext.today : null;
 }
 
 /** The records behind Today and the score, by type, with a margin for a device in another zone. */

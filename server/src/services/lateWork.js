@@ -10,7 +10,7 @@ import {
   touched,
 } from '@startup-workspace/domain';
 import { spansFor } from '../db/facts.js';
-import { calendarIn } from './zones.js';
+import { dayContextIn } from './zones.js';
 
 const FACTS_OF_TYPE = { milestone: 'milestones', task: 'tasks', followUp: 'followUps' };
 const COUNTED = ['roadmap', 'tasks', 'relationships'];
@@ -34,19 +34,19 @@ function asOf(type, record, { today, dayOf }) {
   return wasFinishedLater ? { ...record, status: 'open' } : record;
 }
 
-function scoreOfSide(work, side, activeSpans, calendar) {
+function scoreOfSide(work, side, activeSpans, dayContext) {
   const facts = { milestones: [], tasks: [], followUps: [], activeSpans };
   for (const change of work.filter(({ type }) => type in FACTS_OF_TYPE)) {
-    const record = asOf(change.type, change[side], calendar);
+    const record = asOf(change.type, change[side], dayContext);
     if (record) facts[FACTS_OF_TYPE[change.type]].push(record);
   }
   facts.hasWork = facts.followUps.length > 0 || facts.tasks.some(({ kind }) => kind === 'task');
-  return computeScore(facts, calendar);
+  return computeScore(facts, dayContext);
 }
 
-function corrected(snapshot, work, activeSpans, calendar) {
+function corrected(snapshot, work, activeSpans, dayContext) {
   const [before, after] = ['before', 'after'].map((side) =>
-    scoreOfSide(work, side, activeSpans, calendar),
+    scoreOfSide(work, side, activeSpans, dayContext),
   );
   const counts = { ...after.counts };
   for (const name of COUNTED) {
@@ -60,7 +60,7 @@ function corrected(snapshot, work, activeSpans, calendar) {
 /** Corrects the snapshots that the transaction's late work bears on. */
 export async function correctSnapshots(store, { now, nowIso }) {
   if (store.lateWork.length === 0) return;
-  const { today, dayOf } = calendarIn((await store.get('project', store.id)).timeZone, now());
+  const { today, dayOf } = dayContextIn((await store.get('project', store.id)).timeZone, now());
   const days = daysEnding(today, HISTORY_DAYS + 1);
   await store.storeRecords();
   await store.preload('scoreSnapshot', days);

@@ -13,7 +13,7 @@ import {
 } from '@startup-workspace/domain';
 import { scoreFacts } from '../db/facts.js';
 import { inScope, projectScope } from './transaction.js';
-import { calendarIn } from './zones.js';
+import { dayContextIn } from './zones.js';
 
 /** Stores a snapshot for each day before `day` that has none. */
 export async function closeDaysBefore(store, day, { today, dayOf }, at) {
@@ -33,23 +33,23 @@ export async function closeDaysBefore(store, day, { today, dayOf }, at) {
   store.snapshotsThrough = lastDay;
 }
 
-export async function projectCalendar({ lookups, now }, projectId) {
-  return calendarIn((await lookups.head(projectId)).timeZone, now());
+export async function projectDayContext({ lookups, now }, projectId) {
+  return dayContextIn((await lookups.head(projectId)).timeZone, now());
 }
 
 /** Closes the days that have ended since a project's head was read, and answers whether there were any. */
 export async function closeEndedDays(context, { id, timeZone, snapshotsThrough }) {
-  const calendar = calendarIn(timeZone, context.now());
-  if (!(snapshotsThrough < addDays(calendar.today, -1))) return false;
+  const dayContext = dayContextIn(timeZone, context.now());
+  if (!(snapshotsThrough < addDays(dayContext.today, -1))) return false;
   await inScope(context, projectScope(id), (store) =>
-    closeDaysBefore(store, calendar.today, calendar, context.nowIso()),
+    closeDaysBefore(store, dayContext.today, dayContext, context.nowIso()),
   );
   return true;
 }
 
-/** Closes the days that have ended, and answers the project's calendar. */
+/** Closes the days that have ended, and answers the project's day context. */
 export async function catchUpSnapshots(context, projectId) {
   const head = await context.lookups.head(projectId);
   await closeEndedDays(context, head);
-  return calendarIn(head.timeZone, context.now());
+  return dayContextIn(head.timeZone, context.now());
 }

@@ -4,7 +4,7 @@ import { exportRows, planImport } from '@startup-workspace/domain/import';
 import { liveRecords } from '../db/records.js';
 import { createBreather } from '../concurrency.js';
 import { readCsv, writeCsv } from './csv.js';
-import { projectCalendar } from './snapshots.js';
+import { projectDayContext } from './snapshots.js';
 import { inScope, projectScope, rehearse } from './transaction.js';
 import { performWrite, requireAccess } from './writes.js';
 
@@ -63,11 +63,11 @@ async function applyImport(context, store, userId, { entries, milestoneWrites, u
 /** Imports a CSV file in one transaction. A dry run does the same and then takes it back. */
 export async function importTasks(context, projectId, userId, bytes, { dryRun, dateOrder }) {
   const rows = readCsv(bytes);
-  const calendar = await projectCalendar(context, projectId);
+  const dayContext = await projectDayContext(context, projectId);
   return (dryRun ? rehearse : inScope)(context, projectScope(projectId), async (store) => {
     await requireAccess(store, userId, {});
     const plan = planImport(rows, {
-      ...calendar,
+      ...dayContext,
       projectId,
       dateOrder,
       members: await store.where('membership'),

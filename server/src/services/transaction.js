@@ -47,18 +47,18 @@ export async function transact({ db, wakeups, now, nowIso }, work) {
 }
 
 /** Writers to one scope wait here, so that a busy project cannot take up every database connection. */
-async function inTurn({ takeTurn }, scopeId, work) {
-  const endTurn = await takeTurn(scopeId);
+async function withScopeLock({ acquireLock }, scopeId, work) {
+  const releaseLock = await acquireLock(scopeId);
   try {
     return await work();
   } finally {
-    endTurn();
+    releaseLock();
   }
 }
 
 /** A transaction on one scope, `{ kind, id }`. */
 export const inScope = (context, { kind, id }, work, options) =>
-  inTurn(context, id, () =>
+  withScopeLock(context, id, () =>
     transact(context, async ({ lock }) => work(await lock(kind, id, options))),
   );
 

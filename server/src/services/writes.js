@@ -17,7 +17,7 @@ import { noteLateWork } from './lateWork.js';
 import { spreadProfile } from './profiles.js';
 import { closeDaysBefore } from './snapshots.js';
 import { inScope } from './transaction.js';
-import { calendarIn, withKnownZone } from './zones.js';
+import { dayContextIn, withKnownZone } from './zones.js';
 
 /** Applies a parsed write made at `editedAt` (ms). A Refusal leaves the store's records as they were. */
 export async function performWrite(
@@ -38,9 +38,12 @@ export async function performWrite(
   });
 
   const project = store.kind === 'project' ? await store.get('project', store.id) : undefined;
-  const calendar = calendarIn(project?.timeZone ?? zoned.fields?.timeZone ?? 'UTC', context.now());
+  const dayContext = dayContextIn(
+    project?.timeZone ?? zoned.fields?.timeZone ?? 'UTC',
+    context.now(),
+  );
   if (store.kind === 'project') {
-    await closeDaysBefore(store, calendar.dayOf(at), calendar, arrivedAt);
+    await closeDaysBefore(store, dayContext.dayOf(at), dayContext, arrivedAt);
   }
 
   const profile = foundsProject(write)
@@ -51,10 +54,10 @@ export async function performWrite(
     profile,
     at,
     arrivedAt,
-    dayOf: calendar.dayOf,
+    dayOf: dayContext.dayOf,
   });
   const { record, changes, event } = await runAsync(rule, store);
-  await noteLateWork(store, calendar.dayOf(at), changes);
+  await noteLateWork(store, dayContext.dayOf(at), changes);
   for (const change of changes) store.save(change.type, change.record);
   store.log({ ...event, id: eventId });
   return record;

@@ -22,7 +22,7 @@ export const dayOfIn = (timeZone) => (instant) => {
   return days.get(key);
 };
 
-export function calendarIn(timeZone, now) {
+export function dayContextIn(timeZone, now) {
   const dayOf = dayOfIn(timeZone);
   return { today: dayOf(now), dayOf };
 }

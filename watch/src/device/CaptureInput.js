@@ -1,7 +1,7 @@
 import { requireNativeModule } from 'expo';
 import { useEffect, useEffectEvent } from 'react';
 import { Pill } from '../ui/buttons';
-import { Words } from '../ui/Text';
+import { Text } from '../ui/Text';
 
 const dictation = requireNativeModule('Dictation');
 
@@ -19,7 +19,7 @@ export function CaptureInput({ text, onSave, onCancel, onFailure }) {
   if (!text) return <Pill primary icon="microphone" title="Speak or type" onPress={ask} />;
   return (
     <>
-      <Words numberOfLines={3}>{text}</Words>
+      <Text numberOfLines={3}>{text}</Text>
       <Pill primary title="Save" onPress={() => onSave(text)} />
       <Pill title="Start again" onPress={ask} />
     </>

@@ -4,7 +4,7 @@ import AsyncStorage from '@react-native-async-storage/async-storage';
 const ROOT = 'watch/v1/';
 
 /** JSON values in the watch's storage. */
-export const shelf = {
+export const store = {
   get: async (key) => JSON.parse(await AsyncStorage.getItem(ROOT + key)),
 
   set: (key, value) =>

@@ -42,7 +42,7 @@ export class CaptureQueue {
   }
 
   async load() {
-    const captures = await this.#device.shelf.valuesUnder(keyOf(''));
+    const captures = await this.#device.store.valuesUnder(keyOf(''));
     this.state.setState({ captures: captures.sort(ascending(({ createdAt }) => createdAt)) });
   }
 
@@ -53,7 +53,7 @@ export class CaptureQueue {
       const fields = before && change(before);
       if (!fields) return;
       const after = { ...before, ...fields };
-      await this.#device.shelf.set(keyOf(id), after);
+      await this.#device.store.set(keyOf(id), after);
       this.state.setState({
         captures: this.#captures.map((one) => (one === before ? after : one)),
       });
@@ -66,7 +66,7 @@ export class CaptureQueue {
       const listed = listedOf(this.#captures, this.#userId);
       const gone = this.#captures.filter((one) => !isUnsent(one) && !listed.includes(one));
       if (gone.length === 0) return;
-      await this.#device.shelf.remove(gone.map(({ id }) => keyOf(id)));
+      await this.#device.store.remove(gone.map(({ id }) => keyOf(id)));
       this.state.setState({ captures: this.#captures.filter((one) => !gone.includes(one)) });
     });
   }
@@ -96,10 +96,10 @@ export class CaptureQueue {
     if (text.length > LIMITS.notes)
       throw new Error(`A capture can have at most ${numberText(LIMITS.notes)} characters.`);
     await this.#turn.runExclusive(async () => {
-      const { newId, now, shelf } = this.#device;
+      const { newId, now, store } = this.#device;
       const createdAt = Math.max(now(), (this.#captures.at(-1)?.createdAt ?? 0) + 1);
       const capture = { id: newId(), userId, text, createdAt, syncState: 'pending', failures: 0 };
-      await shelf.set(keyOf(capture.id), capture);
+      await store.set(keyOf(capture.id), capture);
       this.state.setState({ captures: [...this.#captures, capture] });
       // Also with the phone out of reach: a transport that can will pass it on when it returns.
       this.#send(capture);

@@ -3,7 +3,7 @@ import { create } from 'zustand';
 import { CaptureInput } from '../device/CaptureInput';
 import { watch } from '../running';
 import { BackCap, Column } from '../ui/layouts';
-import { Words } from '../ui/Text';
+import { Text } from '../ui/Text';
 
 /** Outlives the screen, so that going back loses no typing. */
 const useDraft = create(() => ({ text: '' }));
@@ -32,12 +32,12 @@ export function CaptureScreen({ open, back }) {
   return (
     <Column>
       <BackCap onBack={back}>
-        <Words variant="title">Capture</Words>
+        <Text variant="title">Capture</Text>
       </BackCap>
       {problem && (
-        <Words role="alert" variant="meta" tone="error">
+        <Text role="alert" variant="meta" tone="error">
           {problem}
-        </Words>
+        </Text>
       )}
       <CaptureInput
         text={text}

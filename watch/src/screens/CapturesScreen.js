@@ -6,7 +6,7 @@ import { watch } from '../running';
 import { Pill } from '../ui/buttons';
 import { BackCap, Column, Message } from '../ui/layouts';
 import { colors } from '../ui/theme';
-import { Words } from '../ui/Text';
+import { Text } from '../ui/Text';
 
 const STATES = {
   pending: { word: 'Pending', tone: 'warning' },
@@ -28,11 +28,11 @@ function CaptureRow({ capture: { id, text, syncState, reason, isHeld } }) {
   }[syncState];
   return (
     <View role="listitem" style={styles.row}>
-      <Words numberOfLines={3}>{text}</Words>
-      <Words variant="meta" tone={tone}>
+      <Text numberOfLines={3}>{text}</Text>
+      <Text variant="meta" tone={tone}>
         {word}
-      </Words>
-      {why ? <Words variant="meta">{why}</Words> : null}
+      </Text>
+      {why ? <Text variant="meta">{why}</Text> : null}
       {syncState === 'failed' && (
         <View style={styles.retry}>
           <Pill
@@ -54,7 +54,7 @@ export function CapturesScreen({ back }) {
   return (
     <Column>
       <BackCap onBack={back}>
-        <Words variant="title">Captures</Words>
+        <Text variant="title">Captures</Text>
       </BackCap>
       <View role="list" style={styles.list}>
         {captures.map((capture) => (

@@ -4,7 +4,7 @@ import { useStore } from 'zustand';
 import { watch } from '../running';
 import { Pill } from '../ui/buttons';
 import { Column } from '../ui/layouts';
-import { Words } from '../ui/Text';
+import { Text } from '../ui/Text';
 import { useListedCaptures } from './CapturesScreen';
 
 export function HomeScreen({ open }) {
@@ -18,9 +18,9 @@ export function HomeScreen({ open }) {
   return (
     <Column>
       <View style={styles.status}>
-        <Words variant="meta" role="status" tone={isReachable ? 'muted' : 'warning'}>
+        <Text variant="meta" role="status" tone={isReachable ? 'muted' : 'warning'}>
           {isReachable ? 'Phone linked' : 'Disconnected'}
-        </Words>
+        </Text>
       </View>
       <Pill primary icon="microphone" title="Capture" onPress={() => open('capture')} />
       <Pill

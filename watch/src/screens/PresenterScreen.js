@@ -6,7 +6,7 @@ import { uptime, watch } from '../running';
 import { RoundButton } from '../ui/buttons';
 import { BackCap, Message } from '../ui/layouts';
 import { useAwake } from '../ui/useAwake';
-import { Words } from '../ui/Text';
+import { Text } from '../ui/Text';
 
 const REDRAW_MS = 250;
 
@@ -19,12 +19,12 @@ function Timer({ talk }) {
   const { elapsed, remaining, isOvertime } = talkTimes(elapsedAt(talk, now), talk.durationMin);
   return (
     <View role="timer" style={styles.timer}>
-      <Words variant="figure" numberOfLines={1} adjustsFontSizeToFit>
+      <Text variant="figure" numberOfLines={1} adjustsFontSizeToFit>
         {elapsed}
-      </Words>
-      <Words variant="meta" numberOfLines={1} tone={isOvertime ? 'error' : 'muted'}>
+      </Text>
+      <Text variant="meta" numberOfLines={1} tone={isOvertime ? 'error' : 'muted'}>
         {remaining} {isOvertime ? 'over' : 'left'}
-      </Words>
+      </Text>
     </View>
   );
 }
@@ -37,9 +37,9 @@ function Controls({ talk, back }) {
   return (
     <View style={styles.controls}>
       <BackCap icon="close" onBack={back}>
-        <Words variant="meta" tone="text">
+        <Text variant="meta" tone="text">
           Slide {currentIndex + 1} of {slideCount}
-        </Words>
+        </Text>
       </BackCap>
       <View style={styles.row}>
         <RoundButton

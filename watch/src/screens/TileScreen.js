@@ -5,7 +5,7 @@ import { useFace } from '../device/Face';
 import { watch } from '../running';
 import { Message } from '../ui/layouts';
 import { useAwake } from '../ui/useAwake';
-import { Words } from '../ui/Text';
+import { Text } from '../ui/Text';
 
 const darkRunsOf = (rows) =>
   rows
@@ -37,9 +37,9 @@ function Artwork({ name, rows, onPress }) {
         <Rect width={rows.length} height={rows.length} fill="#ffffff" />
         <Path d={darkRunsOf(rows)} fill="#000000" />
       </Svg>
-      <Words variant="meta" numberOfLines={1} style={[styles.name, { top: side - inset + 2 }]}>
+      <Text variant="meta" numberOfLines={1} style={[styles.name, { top: side - inset + 2 }]}>
         {name}
-      </Words>
+      </Text>
     </Pressable>
   );
 }

@@ -1,11 +1,11 @@
-import { Text } from 'react-native';
+import { Text as NativeText } from 'react-native';
 import { colors, type } from './theme';
 
 /** Centred text. `variant` names a type token and `tone` a colour. */
-export function Words({ variant = 'body', tone, style, ...props }) {
+export function Text({ variant = 'body', tone, style, ...props }) {
   const color = colors[tone ?? (variant === 'meta' ? 'muted' : 'text')];
   return (
-    <Text
+    <NativeText
       role={variant === 'title' ? 'heading' : undefined}
       style={[type[variant], { color, textAlign: 'center' }, style]}
       {...props}

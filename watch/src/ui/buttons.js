@@ -1,7 +1,7 @@
 import { Pressable, StyleSheet, View } from 'react-native';
 import { Icon } from './Icon';
 import { colors, TOUCH_SIZE } from './theme';
-import { Words } from './Text';
+import { Text } from './Text';
 
 const lookOf =
   (shape, primary) =>
@@ -14,13 +14,13 @@ export function Pill({ icon, title, detail, detailTone, primary = false, ...prop
     <Pressable role="button" style={lookOf(styles.pill, primary)} {...props}>
       {icon && <Icon name={icon} tone={primary ? 'onPrimary' : 'primary'} />}
       <View style={styles.words}>
-        <Words numberOfLines={1} tone={primary ? 'onPrimary' : 'text'} style={alignment}>
+        <Text numberOfLines={1} tone={primary ? 'onPrimary' : 'text'} style={alignment}>
           {title}
-        </Words>
+        </Text>
         {detail ? (
-          <Words variant="meta" numberOfLines={1} tone={detailTone} style={alignment}>
+          <Text variant="meta" numberOfLines={1} tone={detailTone} style={alignment}>
             {detail}
-          </Words>
+          </Text>
         ) : null}
       </View>
     </Pressable>

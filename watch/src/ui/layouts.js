@@ -1,7 +1,7 @@
 import { Pressable, ScrollView, StyleSheet, View } from 'react-native';
 import { Icon } from './Icon';
 import { TOUCH_SIZE } from './theme';
-import { Words } from './Text';
+import { Text } from './Text';
 
 /** The cap of the round face, as a way back for those who can't swipe. Its children follow the icon. */
 export function BackCap({ icon = 'previous', onBack, children }) {
@@ -36,14 +36,14 @@ export function Message({ icon, title, text, onBack }) {
   return (
     <View style={styles.message}>
       {icon && <Icon name={icon} size={24} />}
-      <Words variant="title">{title}</Words>
-      {text && <Words variant="meta">{text}</Words>}
+      <Text variant="title">{title}</Text>
+      {text && <Text variant="meta">{text}</Text>}
       {onBack && (
         <View style={styles.atTop}>
           <BackCap onBack={onBack}>
-            <Words variant="meta" tone="primary">
+            <Text variant="meta" tone="primary">
               Back
-            </Words>
+            </Text>
           </BackCap>
         </View>
       )}

@@ -8,7 +8,7 @@ import {
 } from '@startup-workspace/domain';
 import { useQuery } from '@tanstack/react-query';
 import { memo, useEffect } from 'react';
-import { useCalendar } from '@/device/time/clock';
+import { useDayContext } from '@/device/time/clock';
 import { timeText } from '@/device/time/timeText';
 import { openContact, openMilestone, openTask } from '@/navigation/destination';
 import { useProjectScope, useSyncStatus } from '@/sync/hooks';
@@ -76,7 +76,7 @@ function useKeptPage(newestPage) {
 }
 
 export function ActivityScreen() {
-  const calendar = useCalendar();
+  const dayContext = useDayContext();
   const { query, pending, fetched } = useActivity();
   const kept = useKeptPage(query.data?.pages[0]);
   const isOffline = useSyncStatus((status) => status.trouble !== null);
@@ -94,7 +94,7 @@ export function ActivityScreen() {
   ) : null;
   return (
     <VirtualList
-      items={itemsOf(events, isOffline ? waiting.length : 0, calendar)}
+      items={itemsOf(events, isOffline ? waiting.length : 0, dayContext)}
       components={COMPONENTS}
       footer={footer}
       onEndReached={() => query.hasNextPage && !query.isFetching && query.fetchNextPage()}

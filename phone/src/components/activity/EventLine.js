@@ -1,6 +1,6 @@
 import { FORMER_MEMBER } from '@startup-workspace/domain';
 import { StyleSheet } from 'react-native';
-import { useCalendar } from '@/device/time/clock';
+import { useDayContext } from '@/device/time/clock';
 import { useAnyRecord } from '@/sync/hooks';
 import { Avatar } from '../ui/basics/Avatar';
 import { Fill, Row } from '../ui/basics/Row';
@@ -9,7 +9,7 @@ import { deedOf } from './sentences';
 
 /** Who did what, with `when` beneath. Children follow that. */
 export function EventLine({ event, when, children }) {
-  const { today } = useCalendar();
+  const { today } = useDayContext();
   const name = useAnyRecord('membership', event.actorId)?.displayName ?? FORMER_MEMBER;
   return (
     <Row gap={12} style={styles.line}>

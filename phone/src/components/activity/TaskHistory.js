@@ -1,7 +1,7 @@
 import { capitalized, dayText, notYetLogged } from '@startup-workspace/domain';
 import { useState } from 'react';
 import { View } from 'react-native';
-import { useCalendar } from '@/device/time/clock';
+import { useDayContext } from '@/device/time/clock';
 import { timeText } from '@/device/time/timeText';
 import { CardRow, edgesOf } from '../ui/basics/Card';
 import { Loading } from '../ui/basics/EmptyState';
@@ -30,7 +30,7 @@ function KeptText({ detail }) {
 }
 
 function Events({ taskId }) {
-  const { today, dayOf } = useCalendar();
+  const { today, dayOf } = useDayContext();
   const { query, pending, fetched = [] } = useActivity(taskId);
   const events = [...notYetLogged(pending, fetched), ...fetched];
   return (

@@ -1,7 +1,7 @@
 import { ascending, countOf, CREATION, daysBetween, searchTasks } from '@startup-workspace/domain';
 import { memo } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { todayNow, useCalendar } from '@/device/time/clock';
+import { todayNow, useDayContext } from '@/device/time/clock';
 import { openTask } from '@/navigation/destination';
 import { useCan, useIsWhole, useRecord, useTable } from '@/sync/hooks';
 import { cardItems, VirtualList } from '../layout/VirtualList';
@@ -31,7 +31,7 @@ const bodyOf = ({ title, notes }) =>
 
 const InboxRow = memo(function InboxRow({ id, first, last }) {
   const task = useRecord('task', id);
-  const calendar = useCalendar();
+  const dayContext = useDayContext();
   const actions = useTaskActions();
   const canEdit = useCan('work.edit');
   if (!task) return null;
@@ -50,7 +50,7 @@ const InboxRow = memo(function InboxRow({ id, first, last }) {
   return (
     <CardRow first={first} last={last}>
       <Row gap={0} style={styles.line}>
-        <TaskSummary hidesStatus task={task} lead={originWords(task, calendar)} />
+        <TaskSummary hidesStatus task={task} lead={originWords(task, dayContext)} />
         {canEdit && (
           <IconButton
             icon="delete-outline"

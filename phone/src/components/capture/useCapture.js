@@ -8,7 +8,7 @@ import {
   parseCapture,
 } from '@startup-workspace/domain';
 import { useState } from 'react';
-import { useCalendar } from '@/device/time/clock';
+import { useDayContext } from '@/device/time/clock';
 import { newId } from '@/device/system/ids';
 import { deviceWritesDayFirst } from '@/device/time/locale';
 import { useActive, useProjectScope, useTable, useUserId } from '@/sync/hooks';
@@ -29,7 +29,7 @@ function whereItWent(items, today) {
 export function useCapture({ milestoneId, text: incoming }) {
   const scope = useProjectScope();
   const { preferences } = useActive();
-  const { today } = useCalendar();
+  const { today } = useDayContext();
   const people = {
     userId: useUserId(),
     members: useTable('membership').all(),

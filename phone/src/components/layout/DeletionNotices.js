@@ -1,13 +1,13 @@
 import { addDays, dateText, isStayingOwner, PURGE_AFTER_DAYS } from '@startup-workspace/domain';
 import { cancelDeletion } from '@/api/accountApi';
-import { useCalendar } from '@/device/time/clock';
+import { useDayContext } from '@/device/time/clock';
 import { useActive, useProfile, useProjectScope, useProjectValue } from '@/sync/hooks';
 import { reporting } from '../editing/perform';
 import { Notice } from '../ui/basics/Notice';
 import { TextLink } from '../ui/basics/TextLink';
 
 function usePurgeDay(requestedAt) {
-  const { today, dayOf } = useCalendar();
+  const { today, dayOf } = useDayContext();
   return requestedAt && dateText(addDays(dayOf(requestedAt), PURGE_AFTER_DAYS), today);
 }
 

@@ -9,14 +9,14 @@ import { TextLink } from '../ui/basics/TextLink';
 
 /** After a server was restored from a backup, offers to send back what this device holds newer. */
 export function RestoredNotice({ scope, style }) {
-  const { held } = scope;
-  const records = useStore(held.state, (state) => state.records);
+  const { lost } = scope;
+  const records = useStore(lost.state, (state) => state.records);
   const cursor = useStore(scope.state, (state) => (records ? state.cursor : null));
   const [count, setCount] = useState(0);
   // Counted again after each change, since a teammate may have sent the same records back.
   useEffect(() => {
-    if (records) held.writes().then(({ length }) => setCount(length));
-  }, [held, records, cursor]);
+    if (records) lost.writes().then(({ length }) => setCount(length));
+  }, [lost, records, cursor]);
   if (!records || count === 0) return null;
 
   const changes = countOf(count, 'newer change');
@@ -25,7 +25,7 @@ export function RestoredNotice({ scope, style }) {
       title: `Discard ${changes}?`,
       text: 'The server does not have them, so they will be gone for good.',
       action: 'Discard',
-      onConfirm: () => reporting(held.discard()),
+      onConfirm: () => reporting(lost.discard()),
     });
   return (
     <Notice
@@ -34,7 +34,7 @@ export function RestoredNotice({ scope, style }) {
       style={style}
     >
       <Row style={{ marginLeft: -8 }}>
-        <TextLink tone="warning" onPress={() => reporting(held.sendBack())}>
+        <TextLink tone="warning" onPress={() => reporting(lost.sendBack())}>
           Send back
         </TextLink>
         <TextLink tone="warning" onPress={discard}>

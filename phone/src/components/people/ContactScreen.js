@@ -1,7 +1,7 @@
 import { ascending, byDueAt, dateText, dayText, deleteWrite } from '@startup-workspace/domain';
 import { router, useLocalSearchParams } from 'expo-router';
 import { Linking, View } from 'react-native';
-import { useCalendar } from '@/device/time/clock';
+import { useDayContext } from '@/device/time/clock';
 import { goBack } from '@/navigation/destination';
 import { useCan, useProjectScope, useRecord, useTable } from '@/sync/hooks';
 import { perform, reporting } from '../editing/perform';
@@ -34,7 +34,7 @@ const KIND_ICONS = {
 };
 
 function Details({ contact }) {
-  const { today, dayOf } = useCalendar();
+  const { today, dayOf } = useDayContext();
   const { email, phone, strength, lastInteractionAt, notes } = contact;
   // Escaped, so that what was typed as an address cannot add recipients or a body.
   const mail = () =>
@@ -85,7 +85,7 @@ function FollowUps({ contact, canEdit }) {
 }
 
 function Log({ contact, canEdit }) {
-  const { today, dayOf } = useCalendar();
+  const { today, dayOf } = useDayContext();
   const all = useTable('interaction')
     .where('contactId', contact.id)
     .sort(ascending(({ date }) => date))

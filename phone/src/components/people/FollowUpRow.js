@@ -1,6 +1,6 @@
 import { capitalized, dayText, isSnoozed, overdueText } from '@startup-workspace/domain';
 import { memo } from 'react';
-import { useCalendar } from '@/device/time/clock';
+import { useDayContext } from '@/device/time/clock';
 import { timeText } from '@/device/time/timeText';
 import { openContact } from '@/navigation/destination';
 import { useCan, useProjectScope, useRecord } from '@/sync/hooks';
@@ -28,10 +28,10 @@ export const FollowUpRow = memo(function FollowUpRow({ id, first, last, onEdit }
   const followUp = useRecord('followUp', id);
   const name = useRecord('contact', followUp?.contactId)?.name;
   const actions = followUpActionsOf(useProjectScope());
-  const calendar = useCalendar();
+  const dayContext = useDayContext();
   const canEdit = useCan('people.edit');
   if (!followUp) return null;
-  const { alert, when, snooze } = factsOf(followUp, calendar, !onEdit);
+  const { alert, when, snooze } = factsOf(followUp, dayContext, !onEdit);
   const isOpen = followUp.status === 'open';
   const isActive = canEdit && isOpen && !snooze;
   const label = `follow-up with ${name}`;

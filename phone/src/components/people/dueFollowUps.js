@@ -1,17 +1,17 @@
 import { isFollowUpDue, isSnoozed } from '@startup-workspace/domain';
 import { useMemo } from 'react';
-import { useCalendar } from '@/device/time/clock';
+import { useDayContext } from '@/device/time/clock';
 import { useTable } from '@/sync/hooks';
 
 export function useDueFollowUps() {
-  const calendar = useCalendar();
+  const dayContext = useDayContext();
   const followUps = useTable('followUp');
   return useMemo(
     () =>
       followUps
         .where('status', 'open')
-        .filter((one) => isFollowUpDue(one, calendar) && !isSnoozed(one, calendar.today)),
-    [followUps, calendar],
+        .filter((one) => isFollowUpDue(one, dayContext) && !isSnoozed(one, dayContext.today)),
+    [followUps, dayContext],
   );
 }
 

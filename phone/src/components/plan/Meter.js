@@ -8,7 +8,7 @@ import {
   weekdayText,
 } from '@startup-workspace/domain';
 import { View } from 'react-native';
-import { useCalendar } from '@/device/time/clock';
+import { useDayContext } from '@/device/time/clock';
 import { radius, themedStyles, TIGHT_TEXT_SCALE } from '@/theme';
 import { nameOf, useTaskActions } from '../tasks/taskActions';
 import { openChoice } from '../ui/overlays/menus';
@@ -59,7 +59,7 @@ function ComingDays({ minutesByDay, usual }) {
 export function Meter({ plan, capacity, minutesByDay }) {
   const styles = useStyles();
   const actions = useTaskActions();
-  const { today } = useCalendar();
+  const { today } = useDayContext();
   const { minutes, unestimated } = loadOf(plan);
   const excess = minutes - capacity.minutes;
   const toMove = tasksToMove(plan, capacity.minutes, today);

@@ -1,6 +1,6 @@
 import { LIMITS, planItemsByTask, reorderWrite, updateWrite } from '@startup-workspace/domain';
 import { View } from 'react-native';
-import { useCalendar } from '@/device/time/clock';
+import { useDayContext } from '@/device/time/clock';
 import { useProjectScope } from '@/sync/hooks';
 import { perform } from '../editing/perform';
 import { useTaskActions } from '../tasks/taskActions';
@@ -16,7 +16,7 @@ import { useFirstFew } from '../ui/lists/useFirstFew';
 export function PlanList({ tasks, planItems, decides = false, loadOn, scrollRef }) {
   const scope = useProjectScope();
   const actions = useTaskActions();
-  const { today } = useCalendar();
+  const { today } = useDayContext();
   const [shown, more] = useFirstFew(tasks, 25);
   const plans = planItemsByTask(planItems);
   const ids = shown.map(({ id }) => id);

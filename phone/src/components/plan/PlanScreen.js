@@ -2,7 +2,7 @@ import { durationText, fillMyDay } from '@startup-workspace/domain';
 import { Redirect } from 'expo-router';
 import { useDeferredValue, useRef } from 'react';
 import { View } from 'react-native';
-import { useCalendar } from '@/device/time/clock';
+import { useDayContext } from '@/device/time/clock';
 import { goBack } from '@/navigation/destination';
 import { useCan } from '@/sync/hooks';
 import { Header } from '../layout/Header';
@@ -44,7 +44,7 @@ function Section({ title, entries, step = 10, loadOn, onAll }) {
 const entriesOf = (tasks) => tasks.map((task) => ({ task }));
 
 export function PlanScreen() {
-  const { today } = useCalendar();
+  const { today } = useDayContext();
   const { facts, sections, inbox, suggestions, suggestNow, minutesByDay } = usePlanning();
   const capacity = useCapacity();
   const actions = useTaskActions();

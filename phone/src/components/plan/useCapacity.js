@@ -1,10 +1,10 @@
 import { DEFAULT_CAPACITY_MIN } from '@startup-workspace/domain';
-import { useCalendar } from '@/device/time/clock';
+import { useDayContext } from '@/device/time/clock';
 import { usePreference, useProfile } from '@/sync/hooks';
 
 /** My usual minutes a day, and today's, which Plan my day can change for this one day. */
 export function useCapacity() {
-  const { today } = useCalendar();
+  const { today } = useDayContext();
   const usual = useProfile().dayCapacityMin ?? DEFAULT_CAPACITY_MIN;
   const [chosen, setChosen] = usePreference('freeTime', null);
   return {

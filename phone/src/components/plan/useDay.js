@@ -1,7 +1,7 @@
 // Today's facts from the indexes, so that their cost follows the day and not the size of the project.
 import { buildToday, isOpenTask } from '@startup-workspace/domain';
 import { useMemo } from 'react';
-import { useCalendar } from '@/device/time/clock';
+import { useDayContext } from '@/device/time/clock';
 import { useTable, useUserId } from '@/sync/hooks';
 
 const openDeadline = (task) => (isOpenTask(task) ? task.dueDate : null);
@@ -19,7 +19,7 @@ function tasksOfDay(tasks, planItems, lastDay, today) {
 
 /** The facts that the day's rules take. They cover tasks due up to `lastDay`, by default today. */
 export function useDayFacts(lastDay) {
-  const { today } = useCalendar();
+  const { today } = useDayContext();
   const userId = useUserId();
   const [tasks, plans, members, followUps] = [
     useTable('task'),
@@ -43,7 +43,7 @@ export function useDayFacts(lastDay) {
 
 export function useDay(lastDay) {
   const facts = useDayFacts(lastDay);
-  const calendar = useCalendar();
-  const sections = useMemo(() => buildToday(facts, calendar), [facts, calendar]);
+  const dayContext = useDayContext();
+  const sections = useMemo(() => buildToday(facts, dayContext), [facts, dayContext]);
   return { facts, sections };
 }

@@ -11,7 +11,7 @@ import {
   tasksByComingDay,
 } from '@startup-workspace/domain';
 import { useCallback, useDeferredValue, useMemo } from 'react';
-import { useCalendar } from '@/device/time/clock';
+import { useDayContext } from '@/device/time/clock';
 import { useTable } from '@/sync/hooks';
 import { roadmapOf } from '../roadmap/useRoadmap';
 import { openStatus } from '../tasks/openStatus';
@@ -21,19 +21,23 @@ const DAYS_COUNTED = 31;
 
 /** Suggesting reads the whole project, so `suggestions` follows a moment later, and is null at first. */
 function useSuggestions(facts) {
-  const [tasks, milestones, calendar] = [useTable('task'), useTable('milestone'), useCalendar()];
+  const [tasks, milestones, dayContext] = [
+    useTable('task'),
+    useTable('milestone'),
+    useDayContext(),
+  ];
   const suggestNow = useCallback(() => {
     const open = [...tasks.group(openStatus, 'doing'), ...tasks.group(openStatus, 'todo')];
-    const roadmap = roadmapOf(milestones, tasks, calendar);
-    return suggest({ ...facts, milestones: roadmap, tasks: open }, calendar.today);
-  }, [facts, tasks, milestones, calendar]);
+    const roadmap = roadmapOf(milestones, tasks, dayContext);
+    return suggest({ ...facts, milestones: roadmap, tasks: open }, dayContext.today);
+  }, [facts, tasks, milestones, dayContext]);
   const suggestLater = useDeferredValue(suggestNow, null);
   return { suggestNow, suggestions: useMemo(() => suggestLater?.() ?? null, [suggestLater]) };
 }
 
 /** What Plan my day offers. */
 export function usePlanning() {
-  const { today } = useCalendar();
+  const { today } = useDayContext();
   const lastDay = addDays(today, DAYS_COUNTED);
   const { facts, sections } = useDay(lastDay);
   const tasks = useTable('task');

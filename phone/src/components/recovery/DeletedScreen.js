@@ -10,7 +10,7 @@ import {
   restoreWrite,
 } from '@startup-workspace/domain';
 import { StyleSheet } from 'react-native';
-import { useCalendar } from '@/device/time/clock';
+import { useDayContext } from '@/device/time/clock';
 import { useAnyRecord, useProjectScope, useRole, useTable } from '@/sync/hooks';
 import { perform } from '../editing/perform';
 import { Header } from '../layout/Header';
@@ -26,7 +26,7 @@ const timeOf = ({ deletion, deletedAt }) => deletion.at ?? deletedAt;
 
 function DeletedRow({ type, record, first, last }) {
   const scope = useProjectScope();
-  const { today, dayOf } = useCalendar();
+  const { today, dayOf } = useDayContext();
   const { noun, label } = RECORD_TYPES[type];
   const by = useAnyRecord('membership', record.deletion.by)?.displayName ?? FORMER_MEMBER;
   const title = record[label] || record.note || record.summary || capitalized(noun);
@@ -52,7 +52,7 @@ function DeletedRow({ type, record, first, last }) {
 const COMPONENTS = { deleted: DeletedRow };
 
 export function DeletedScreen() {
-  const calendar = useCalendar();
+  const dayContext = useDayContext();
   const role = useRole();
   const tables = {
     task: useTable('task'),
@@ -72,7 +72,8 @@ export function DeletedScreen() {
       table
         .withDeleted()
         .filter(
-          (record) => isRecentlyDeleted(record, calendar) && hasParent(RECORD_TYPES[type], record),
+          (record) =>
+            isRecentlyDeleted(record, dayContext) && hasParent(RECORD_TYPES[type], record),
         )
         .map((record) => ({ id: record.id, type, record })),
     )

@@ -6,18 +6,18 @@ import {
   earlierOf,
   laterOf,
 } from '@startup-workspace/domain';
-import { useCalendar } from '@/device/time/clock';
+import { useDayContext } from '@/device/time/clock';
 import { Chart } from '../ui/charts/Chart';
 
 const FURTHEST_DAYS = 180;
 
 /** Tasks in scope and tasks done, day by day, with the target and the forecast. */
 export function BurnUp({ milestone, tasks }) {
-  const calendar = useCalendar();
-  const { today } = calendar;
+  const dayContext = useDayContext();
+  const { today } = dayContext;
   const { done, total, targetDate } = milestone;
   const forecast = milestone.status !== 'done' && done < total ? milestone.forecast : null;
-  const history = burnUpOf(tasks, calendar);
+  const history = burnUpOf(tasks, dayContext);
   const firstDay = history[0].day;
   const lastDay = earlierOf(
     [targetDate, forecast].filter(Boolean).reduce(laterOf, today),

@@ -2,7 +2,7 @@ import { fullDayText, MILESTONE_STATUSES, targetDays } from '@startup-workspace/
 import { useState } from 'react';
 import { useController } from 'react-hook-form';
 import { View } from 'react-native';
-import { todayNow, useCalendar } from '@/device/time/clock';
+import { todayNow, useDayContext } from '@/device/time/clock';
 import { titlesOf } from '../projects/labels';
 import { Chip, ChipRow } from '../ui/basics/Chip';
 import { DayMenu } from '../ui/overlays/DayMenu';
@@ -14,7 +14,7 @@ const STATUS_TITLES = titlesOf(MILESTONE_STATUSES);
 
 /** Adds a milestone, or edits `milestone`. */
 export function MilestoneForm({ milestone }) {
-  const { today } = useCalendar();
+  const { today } = useDayContext();
   const [isPickingDay, setIsPickingDay] = useState(false);
   const editing = useRecordForm({
     type: 'milestone',

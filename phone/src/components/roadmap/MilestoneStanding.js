@@ -1,5 +1,5 @@
 import { capitalized, dateText, numberText } from '@startup-workspace/domain';
-import { useCalendar } from '@/device/time/clock';
+import { useDayContext } from '@/device/time/clock';
 import { Badge } from '../ui/basics/Badge';
 import { ProgressBar } from '../ui/basics/ProgressBar';
 import { Fill, Row } from '../ui/basics/Row';
@@ -43,7 +43,7 @@ export function MilestoneBar({ milestone }) {
 
 /** The dates, the progress and the forecast in words. */
 export function MilestoneStanding({ milestone }) {
-  const { today } = useCalendar();
+  const { today } = useDayContext();
   const { status, targetDate, completedOn, reason } = milestone;
   const target = targetDate ? `target ${dateText(targetDate, today)}` : 'no target date';
   return (

@@ -1,7 +1,7 @@
 import { countOf, daysBetween, nextMilestone, reorderWrite } from '@startup-workspace/domain';
 import { useRef } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { useCalendar } from '@/device/time/clock';
+import { useDayContext } from '@/device/time/clock';
 import { openMilestone } from '@/navigation/destination';
 import { useCan, useProject, useProjectScope } from '@/sync/hooks';
 import { perform } from '../editing/perform';
@@ -27,7 +27,7 @@ import { StarterSet } from './StarterSet';
 import { useRoadmap } from './useRoadmap';
 
 function NextTile({ next, onSetTarget }) {
-  const { today } = useCalendar();
+  const { today } = useDayContext();
   if (!next) return <Tile icon="party-popper" figure="All done" caption="Time for the next goal" />;
   if (!next.targetDate)
     return (

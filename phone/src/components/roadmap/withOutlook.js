@@ -7,11 +7,11 @@ const isSame = (some, others) =>
   some.length === others.length && some.every((one, index) => one === others[index]);
 
 /** The milestone with its progress, forecast and health. `tasks` is their table. */
-export function withOutlook(milestone, tasks, calendar) {
+export function withOutlook(milestone, tasks, dayContext) {
   const linked = tasks.where('milestoneId', milestone.id);
   const last = lastWorkedOut.get(milestone);
-  if (last?.calendar === calendar && isSame(last.linked, linked)) return last.result;
-  const result = { ...milestone, ...outlookOf(milestone, linked, calendar) };
-  lastWorkedOut.set(milestone, { calendar, linked, result });
+  if (last?.dayContext === dayContext && isSame(last.linked, linked)) return last.result;
+  const result = { ...milestone, ...outlookOf(milestone, linked, dayContext) };
+  lastWorkedOut.set(milestone, { dayContext, linked, result });
   return result;
 }

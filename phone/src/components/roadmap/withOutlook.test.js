@@ -1,11 +1,11 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
-import { localCalendar, outlookOf } from '@startup-workspace/domain';
+import { localDayContext, outlookOf } from '@startup-workspace/domain';
 import * as fc from 'fast-check';
 import { RecordView } from '../../sync/RecordView.js';
 import { withOutlook } from './withOutlook.js';
 
-const calendars = ['2027-01-06', '2027-02-06'].map(localCalendar);
+const dayContexts = ['2027-01-06', '2027-02-06'].map(localDayContext);
 const milestones = ['beta', 'launch'].map((id) => ({
   id,
   status: 'active',
@@ -28,16 +28,16 @@ function change(view, record) {
 }
 
 test('after any changes of tasks or of the day, an outlook is the one worked out afresh', () => {
-  const steps = fc.array(fc.tuple(task, fc.constantFrom(...calendars)), { maxLength: 20 });
+  const steps = fc.array(fc.tuple(task, fc.constantFrom(...dayContexts)), { maxLength: 20 });
   const holds = fc.property(steps, (changes) => {
     const view = new RecordView();
-    for (const [record, calendar] of changes) {
+    for (const [record, dayContext] of changes) {
       change(view, record);
       for (const milestone of milestones) {
         const linked = view.where('task', 'milestoneId', milestone.id);
-        assert.deepEqual(withOutlook(milestone, view.table('task'), calendar), {
+        assert.deepEqual(withOutlook(milestone, view.table('task'), dayContext), {
           ...milestone,
-          ...outlookOf(milestone, linked, calendar),
+          ...outlookOf(milestone, linked, dayContext),
         });
       }
     }
@@ -48,7 +48,7 @@ test('after any changes of tasks or of the day, an outlook is the one worked out
 test('a change to one milestone’s task leaves the outlook of another as it was', () => {
   const view = new RecordView();
   const outlooks = () =>
-    milestones.map((one) => withOutlook(one, view.table('task'), calendars[0]));
+    milestones.map((one) => withOutlook(one, view.table('task'), dayContexts[0]));
   const [beta, launch] = outlooks();
   change(view, { id: '1', kind: 'task', status: 'done', milestoneId: 'beta' });
   assert.deepEqual([beta.total, outlooks()[0].total], [0, 1]);

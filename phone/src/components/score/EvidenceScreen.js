@@ -6,7 +6,7 @@ import {
 } from '@startup-workspace/domain';
 import { Redirect, useLocalSearchParams } from 'expo-router';
 import { StyleSheet } from 'react-native';
-import { useCalendar } from '@/device/time/clock';
+import { useDayContext } from '@/device/time/clock';
 import { openMilestone } from '@/navigation/destination';
 import { useRecord } from '@/sync/hooks';
 import { Header } from '../layout/Header';
@@ -33,7 +33,7 @@ function MilestoneLine({ id, ...edges }) {
 function DayLine({ id, ...edges }) {
   return (
     <CardRow {...edges}>
-      <ListItem title={fullDayText(id, useCalendar().today)} />
+      <ListItem title={fullDayText(id, useDayContext().today)} />
     </CardRow>
   );
 }
@@ -66,11 +66,11 @@ function recordsOf(part, { counts, earn }, today) {
 /** The records behind one part of the score. */
 export function EvidenceScreen() {
   const { part } = useLocalSearchParams();
-  const calendar = useCalendar();
+  const dayContext = useDayContext();
   const facts = useScoreFacts();
   if (!Object.hasOwn(SCORE_PARTS, part)) return <Redirect href="/score" />;
 
-  const groups = recordsOf(part, scoreEvidence(facts, calendar)[part], calendar.today);
+  const groups = recordsOf(part, scoreEvidence(facts, dayContext)[part], dayContext.today);
   const items = groups.flatMap((records, i) =>
     records.length > 0
       ? [

@@ -7,7 +7,7 @@ import {
 } from '@startup-workspace/domain';
 import { router } from 'expo-router';
 import { StyleSheet, View } from 'react-native';
-import { useCalendar } from '@/device/time/clock';
+import { useDayContext } from '@/device/time/clock';
 import { useCan } from '@/sync/hooks';
 import { Chart } from '../ui/charts/Chart';
 import { Header } from '../layout/Header';
@@ -43,7 +43,7 @@ function movementWords(score, change, today) {
 }
 
 function History({ snapshots, total }) {
-  const { today } = useCalendar();
+  const { today } = useDayContext();
   const totals = new Map([...snapshots.map((one) => [one.date, one.total]), [today, total]]);
   const days = daysEnding(today, HISTORY_DAYS);
   const known = days.filter((day) => (totals.get(day) ?? null) !== null);
@@ -67,7 +67,7 @@ function History({ snapshots, total }) {
 }
 
 export function ScoreScreen() {
-  const { today } = useCalendar();
+  const { today } = useDayContext();
   const { score, change, snapshots } = useScore();
   const canPlan = useCan('roadmap.edit');
   return (

@@ -1,13 +1,13 @@
 import { computeScore, daysEnding, scoreChange, TASK_WINDOW_DAYS } from '@startup-workspace/domain';
 import { useDeferredValue, useMemo } from 'react';
-import { useCalendar } from '@/device/time/clock';
+import { useDayContext } from '@/device/time/clock';
 import { useTable } from '@/sync/hooks';
 
 const deadlineOf = (task) => task.dueDate;
 
 /** They follow a change a moment after the list does, so that a tap is answered first. */
 export function useScoreFacts() {
-  const { today } = useCalendar();
+  const { today } = useDayContext();
   const tasks = useDeferredValue(useTable('task'));
   const followUps = useDeferredValue(useTable('followUp'));
   const [milestones, activeSpans] = [useTable('milestone'), useTable('activeSpan')];
@@ -25,12 +25,12 @@ export function useScoreFacts() {
 
 /** The score on the device's days, its `change` since the last snapshot, and the `facts` behind it. */
 export function useScore() {
-  const calendar = useCalendar();
+  const dayContext = useDayContext();
   const facts = useScoreFacts();
   const snapshotTable = useTable('scoreSnapshot');
   return useMemo(() => {
-    const score = computeScore(facts, calendar);
+    const score = computeScore(facts, dayContext);
     const snapshots = snapshotTable.all();
-    return { score, facts, snapshots, change: scoreChange(score, snapshots, calendar.today) };
-  }, [facts, snapshotTable, calendar]);
+    return { score, facts, snapshots, change: scoreChange(score, snapshots, dayContext.today) };
+  }, [facts, snapshotTable, dayContext]);
 }

@@ -5,7 +5,7 @@ import { useForm } from 'react-hook-form';
 import { View } from 'react-native';
 import { useStore } from 'zustand';
 import { listInvites, revokeInvite, sendInvite } from '@/api/invitesApi';
-import { useCalendar } from '@/device/time/clock';
+import { useDayContext } from '@/device/time/clock';
 import { useActive, useProjectScope } from '@/sync/hooks';
 import { reporting } from '../editing/perform';
 import { ROLE_TITLES } from '../projects/labels';
@@ -23,7 +23,7 @@ import { showToast } from '../ui/overlays/toast';
 function OpenInvites() {
   const { client } = useActive();
   const scope = useProjectScope();
-  const { today, dayOf } = useCalendar();
+  const { today, dayOf } = useDayContext();
   const cursor = useStore(scope.state, (state) => state.cursor);
   const { data, isError, refetch } = useQuery({
     queryKey: ['invites', scope.id],

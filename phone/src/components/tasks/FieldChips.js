@@ -1,5 +1,5 @@
 import { durationText, fullDayText, isOverdue, repeatText } from '@startup-workspace/domain';
-import { useCalendar } from '@/device/time/clock';
+import { useDayContext } from '@/device/time/clock';
 import { useRecord } from '@/sync/hooks';
 import { Chip, ChipRow } from '../ui/basics/Chip';
 import { ListItem } from '../ui/lists/ListItem';
@@ -17,7 +17,7 @@ import { PRIORITY_TITLES, STATUS_TITLES } from './labels';
 
 /** A task's optional fields: each one's `name`, `icon`, `Menu`, and `text` if it is set. */
 export function useTaskFields(task) {
-  const { today } = useCalendar();
+  const { today } = useDayContext();
   const milestone = useRecord('milestone', task.milestoneId);
   const assignee = useRecord('membership', task.assigneeId);
   const deadline = task.dueDate && fullDayText(task.dueDate, today);

@@ -1,5 +1,5 @@
 import { dayText, passesDeadline } from '@startup-workspace/domain';
-import { useCalendar } from '@/device/time/clock';
+import { useDayContext } from '@/device/time/clock';
 import { Chip } from '../ui/basics/Chip';
 import { openDayMenu } from '../ui/overlays/DayMenu';
 
@@ -8,7 +8,7 @@ export const deadlineNote = (task, today) => (day) =>
 
 /** The day on which I will do the task, apart from its deadline. */
 export function PlanChip({ task, day, onChange }) {
-  const { today } = useCalendar();
+  const { today } = useDayContext();
   const text = day && (day <= today ? 'In my plan today' : `Planned for ${dayText(day, today)}`);
   const open = () =>
     openDayMenu({

@@ -9,7 +9,7 @@ import {
 } from '@startup-workspace/domain';
 import { useLocalSearchParams } from 'expo-router';
 import { useSession } from '@/auth/session';
-import { useCalendar } from '@/device/time/clock';
+import { useDayContext } from '@/device/time/clock';
 import { goBack } from '@/navigation/destination';
 import { useAnyRecord, useCan, useProjectScope, useTable, useUserId } from '@/sync/hooks';
 import { perform } from '../editing/perform';
@@ -34,7 +34,7 @@ import { Links, TextFields } from './TextFields';
 import { useTaskText, useUnsavedText } from './useTaskText';
 
 function Standing({ task, plans, canEdit }) {
-  const { today } = useCalendar();
+  const { today } = useDayContext();
   const actions = useTaskActions();
   const userId = useUserId();
   const members = useTable('membership');

@@ -1,5 +1,5 @@
 import { StyleSheet } from 'react-native';
-import { useCalendar } from '@/device/time/clock';
+import { useDayContext } from '@/device/time/clock';
 import { openTask } from '@/navigation/destination';
 import { useProjectValue, useUserId } from '@/sync/hooks';
 import { ROW_HEIGHT } from '@/theme';
@@ -51,7 +51,7 @@ export function TaskSummary({
   ...props
 }) {
   const userId = useUserId();
-  const { today } = useCalendar();
+  const { today } = useDayContext();
   // As text, so that the row is drawn again only when its words change.
   const facts = useProjectValue((view) =>
     JSON.stringify(

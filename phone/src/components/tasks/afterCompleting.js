@@ -58,7 +58,7 @@ function emptiedMilestones(scope, userId, tasks) {
 }
 
 /** What finishing tasks leads to: words for the message, and offers. */
-export function sequelOf(scope, userId, tasks, today) {
+export function afterCompleting(scope, userId, tasks, today) {
   const next = tasks.length === 1 && successorOf(scope, tasks[0]);
   const offers = [passedDates(scope, tasks, today), emptiedMilestones(scope, userId, tasks)].filter(
     Boolean,

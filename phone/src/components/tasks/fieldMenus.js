@@ -7,7 +7,7 @@ import {
   repeatText,
   weekdayOf,
 } from '@startup-workspace/domain';
-import { useCalendar } from '@/device/time/clock';
+import { useDayContext } from '@/device/time/clock';
 import { useTable, useUserId } from '@/sync/hooks';
 import { Avatar } from '../ui/basics/Avatar';
 import { DayMenu } from '../ui/overlays/DayMenu';
@@ -46,7 +46,7 @@ export function PriorityMenu(props) {
 }
 
 export function StatusMenu({ onChange, ...props }) {
-  const { today } = useCalendar();
+  const { today } = useDayContext();
   const withDay = (fields) =>
     onChange(fields.status === 'done' ? { ...fields, completedOn: today } : fields);
   return (
@@ -104,7 +104,7 @@ export function EstimateMenu(props) {
 }
 
 export function RepeatMenu({ task, onChange, ...props }) {
-  const { today } = useCalendar();
+  const { today } = useDayContext();
   const day = task.dueDate ?? today;
   const usual = [
     'daily',

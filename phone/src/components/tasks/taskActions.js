@@ -22,7 +22,7 @@ import { useProjectScope, useUserId } from '@/sync/hooks';
 import { perform, quoted, reporting, undoAction } from '../editing/perform';
 import { openMenu } from '../ui/overlays/menus';
 import { showToast } from '../ui/overlays/toast';
-import { sequelOf } from './afterCompleting';
+import { afterCompleting } from './afterCompleting';
 
 export const nameOf = (tasks) =>
   tasks.length === 1 ? quoted(tasks[0].title) : countOf(tasks.length, 'task');
@@ -64,7 +64,7 @@ function taskActionsOf(scope, userId) {
     signalDone();
     expectToLeave(tasks);
     const undo = await scope.write(tasks.map(({ id }) => completeWrite('task', id, today)));
-    const { remark, offers } = sequelOf(scope, userId, tasks, today);
+    const { remark, offers } = afterCompleting(scope, userId, tasks, today);
     showToast(`Completed ${nameOf(tasks)}${remark}`, [...offers, ...undoAction(scope, undo)]);
   }
 

@@ -11,7 +11,7 @@ import {
 } from '@startup-workspace/domain';
 import { router } from 'expo-router';
 import { StyleSheet } from 'react-native';
-import { useCalendar, useHour } from '@/device/time/clock';
+import { useDayContext, useHour } from '@/device/time/clock';
 import { useCan, useIsWhole, useProjectScope, useTable } from '@/sync/hooks';
 import { perform } from '../editing/perform';
 import { changeWords } from '../score/ScoreRing';
@@ -39,7 +39,7 @@ function FirstTasks() {
 }
 
 function AllClear({ done, change, teamHasWork }) {
-  const tomorrow = addDays(useCalendar().today, 1);
+  const tomorrow = addDays(useDayContext().today, 1);
   const canEdit = useCan('work.edit');
   const tasks = tasksByComingDay(useDayFacts(tomorrow), [tomorrow]).get(tomorrow);
   const allTasks = useTable('task');
@@ -70,7 +70,7 @@ function AllClear({ done, change, teamHasWork }) {
 
 function WrapUp({ sections, userId, done, left, change }) {
   const scope = useProjectScope();
-  const { today } = useCalendar();
+  const { today } = useDayContext();
   const moveTo = (day, dayName, offers) =>
     perform(
       scope,

@@ -8,7 +8,7 @@ import {
 } from '@startup-workspace/domain';
 import { router } from 'expo-router';
 import { StyleSheet, View } from 'react-native';
-import { useCalendar, useHour } from '@/device/time/clock';
+import { useDayContext, useHour } from '@/device/time/clock';
 import { useCan, useProfile } from '@/sync/hooks';
 import { Button } from '../ui/basics/Button';
 import { Row } from '../ui/basics/Row';
@@ -26,7 +26,7 @@ function PlanButton() {
 }
 
 export function Greeting({ sections, onShowDone }) {
-  const { today } = useCalendar();
+  const { today } = useDayContext();
   const hour = useHour();
   const name = firstNameOf(useProfile().displayName);
   const canPlan = useCan('work.edit');
@@ -38,17 +38,17 @@ export function Greeting({ sections, onShowDone }) {
     // The line may wrap, but not inside the time.
     minutes > 0 && `${durationText(minutes)} left`.replace(/ /g, '\u00a0'),
   ];
-  const Words = done > 0 ? Touchable : View;
+  const Summary = done > 0 ? Touchable : View;
   return (
     <Row wrap style={styles.greeting}>
-      <Words style={styles.words} {...(done > 0 && { onPress: onShowDone })}>
+      <Summary style={styles.summary} {...(done > 0 && { onPress: onShowDone })}>
         <Text
           variant="title"
           aria-level={2}
           numberOfLines={2}
         >{`Good ${partOfDay(hour)}, ${name}`}</Text>
         <Text variant="meta">{line.filter(Boolean).join(' · ')}</Text>
-      </Words>
+      </Summary>
       {canPlan && <PlanButton />}
     </Row>
   );
@@ -57,6 +57,6 @@ export function Greeting({ sections, onShowDone }) {
 const styles = StyleSheet.create({
   greeting: { paddingTop: 14, paddingBottom: 12 },
   // The words take nearly all spare room, so the button widens only on a line of its own.
-  words: { flexGrow: 1000, flexShrink: 1, flexBasis: 200, minHeight: 44 },
+  summary: { flexGrow: 1000, flexShrink: 1, flexBasis: 200, minHeight: 44 },
   plan: { flexGrow: 1 },
 });

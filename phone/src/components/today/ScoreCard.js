@@ -2,7 +2,7 @@ import { gainOf, recommend } from '@startup-workspace/domain';
 import { router } from 'expo-router';
 import { useDeferredValue, useMemo } from 'react';
 import { StyleSheet, useWindowDimensions, View } from 'react-native';
-import { nowIso, useCalendar } from '@/device/time/clock';
+import { nowIso, useDayContext } from '@/device/time/clock';
 import { useAccountTable, useCan, useIsWhole, useProjectScope, useTable } from '@/sync/hooks';
 import { radius } from '@/theme';
 import { changeWords, ScoreRing } from '../score/ScoreRing';
@@ -17,7 +17,7 @@ const NARROWEST_BESIDE_RING = 280;
 const milestoneOfTask = (task) => (task.kind === 'task' ? task.milestoneId : null);
 
 function useNextSteps(latestDayFacts, scoreFacts) {
-  const calendar = useCalendar();
+  const dayContext = useDayContext();
   const isWhole = useIsWhole();
   const { view } = useProjectScope();
   const [contacts, dismissals] = [useTable('contact'), useAccountTable('dismissal')];
@@ -31,11 +31,11 @@ function useNextSteps(latestDayFacts, scoreFacts) {
       // Until all tasks are in, no milestone is called empty.
       hasTasks: (id) => !isWhole || view.table('task').groups(milestoneOfTask).has(id),
     };
-    return recommend(facts, calendar).map((step) => ({
+    return recommend(facts, dayContext).map((step) => ({
       ...step,
-      gain: gainOf(step, scoreFacts, calendar, nowIso()),
+      gain: gainOf(step, scoreFacts, dayContext, nowIso()),
     }));
-  }, [dayFacts, scoreFacts, contacts, dismissals, isWhole, view, calendar]);
+  }, [dayFacts, scoreFacts, contacts, dismissals, isWhole, view, dayContext]);
 }
 
 function NoSteps({ hasMilestones }) {

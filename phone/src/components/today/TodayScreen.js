@@ -1,5 +1,5 @@
 import { createContext, memo, use, useRef, useState } from 'react';
-import { useCalendar } from '@/device/time/clock';
+import { useDayContext } from '@/device/time/clock';
 import { useCan } from '@/sync/hooks';
 import { Page } from '../layout/Page';
 import { ShortList } from '../layout/ShortList';
@@ -62,7 +62,7 @@ function Summary({ facts, sections, onShowDone }) {
 }
 
 export function TodayScreen() {
-  const { today } = useCalendar();
+  const { today } = useDayContext();
   const { facts, sections } = useDay();
   const actions = useTaskActions();
   const canEdit = useCan('work.edit');

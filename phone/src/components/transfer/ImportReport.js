@@ -1,6 +1,6 @@
 import { countOf, dateText } from '@startup-workspace/domain';
 import { View } from 'react-native';
-import { useCalendar } from '@/device/time/clock';
+import { useDayContext } from '@/device/time/clock';
 import { CardRow, edgesOf } from '../ui/basics/Card';
 import { ListItem } from '../ui/lists/ListItem';
 import { SectionHeader } from '../ui/lists/SectionHeader';
@@ -30,7 +30,7 @@ export function ImportReport({
   report: { tasks, skipped, warnings, milestones, unreadColumns },
   isDone,
 }) {
-  const { today } = useCalendar();
+  const { today } = useDayContext();
   const taskLine = ({ title, dueDate, priority, status }) => ({
     title,
     detail: [

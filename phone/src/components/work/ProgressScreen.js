@@ -1,7 +1,7 @@
 import { dateText, numberText, projectProgress } from '@startup-workspace/domain';
 import { router } from 'expo-router';
 import { StyleSheet, View } from 'react-native';
-import { useCalendar } from '@/device/time/clock';
+import { useDayContext } from '@/device/time/clock';
 import { openMilestone } from '@/navigation/destination';
 import { useIsWhole, useTable } from '@/sync/hooks';
 import { TIGHT_TEXT_SCALE } from '@/theme';
@@ -88,7 +88,7 @@ function Milestones() {
 }
 
 export function ProgressScreen() {
-  const { today } = useCalendar();
+  const { today } = useDayContext();
   const isWhole = useIsWhole();
   const [{ visit = 0 }, changeWork] = useWorkView();
   const people = [...useMemberOptions(), { value: 'none', title: 'Unassigned' }];

@@ -1,12 +1,12 @@
 import { dateText, DEADLINE_GROUPS } from '@startup-workspace/domain';
-import { useCalendar } from '@/device/time/clock';
+import { useDayContext } from '@/device/time/clock';
 import { useMemberOptions, useMilestoneOptions } from '../tasks/fieldMenus';
 import { DEADLINE_TITLES, PRIORITY_TITLES, STATUS_TITLES } from '../tasks/labels';
 import { optionsOf } from '../ui/overlays/menus';
 
 /** Each filter's `key`, `name` and `options`, and the `text` of its choice while it is on. */
 export function useFilterChoices(filters) {
-  const { today } = useCalendar();
+  const { today } = useDayContext();
   const { todo, doing, done } = STATUS_TITLES;
   const week = filters.doneInWeek;
   return [

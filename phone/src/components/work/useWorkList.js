@@ -1,6 +1,6 @@
 import { searchTasks } from '@startup-workspace/domain';
 import { useMemo } from 'react';
-import { useCalendar } from '@/device/time/clock';
+import { useDayContext } from '@/device/time/clock';
 import { useTable } from '@/sync/hooks';
 import { cardItems } from '../layout/VirtualList';
 import { workGroups } from './workGroups';
@@ -18,7 +18,7 @@ function firstItems(groups, count, shared) {
 
 /** Work's list. What needs all of its tasks is a function, to be called only when it is shown. */
 export function useWorkList(view, query) {
-  const { today } = useCalendar();
+  const { today } = useDayContext();
   const [tasks, milestones] = [useTable('task'), useTable('milestone')];
   return useMemo(() => {
     const groups = workGroups({ tasks, milestones, today }, view, searchTasks(query));

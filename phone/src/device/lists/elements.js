@@ -2,7 +2,7 @@
 import { Pressable } from 'react-native';
 import { themedStyles } from '@/theme';
 
-export { Text as Words, View as Box } from 'react-native';
+export { Text as BaseText, View as Box } from 'react-native';
 
 /** A button that shows its press. */
 export function Press({ style, ...props }) {

@@ -11,7 +11,7 @@ export function Box({ style, accessible: _accessible, ...props }) {
   return <div className={`box ${classes}`} style={inline} {...props} />;
 }
 
-export function Words({
+export function BaseText({
   style,
   numberOfLines,
   selectable: _selectable,

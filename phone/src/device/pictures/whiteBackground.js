@@ -2,7 +2,7 @@ import { ImageFormat, Skia } from '@shopify/react-native-skia';
 import { ImageManipulator, SaveFormat } from 'expo-image-manipulator';
 
 /**
- * Renders a manipulator's `steps` over white. On a phone it cannot fill a ground, so Skia does.
+ * Renders a manipulator's `steps` over white. On a phone it cannot fill a background, so Skia does.
  * `hold(bitmap)` takes what must be released afterwards.
  */
 export async function renderOnWhite(steps, hold) {

@@ -1,4 +1,4 @@
-import { localCalendar, localDayOf } from '@startup-workspace/domain';
+import { localDayContext, localDayOf } from '@startup-workspace/domain';
 import { focusManager } from '@tanstack/react-query';
 import { create } from 'zustand';
 
@@ -8,18 +8,18 @@ function reading(previous) {
   const now = new Date();
   const today = localDayOf(now);
   const offset = now.getTimezoneOffset();
-  // A new zone moves follow-ups between days even when the date stays, so it makes a new calendar too.
-  const isSame = previous?.calendar.today === today && previous.offset === offset;
+  // A new zone moves follow-ups between days even when the date stays, so it makes a new day context too.
+  const isSame = previous?.dayContext.today === today && previous.offset === offset;
   return {
     offset,
     hour: now.getHours(),
-    calendar: isSame ? previous.calendar : localCalendar(today),
+    dayContext: isSame ? previous.dayContext : localDayContext(today),
   };
 }
 
 const useClock = create(() => reading());
 
-export const useCalendar = () => useClock((clock) => clock.calendar);
+export const useDayContext = () => useClock((clock) => clock.dayContext);
 
 export const useHour = () => useClock((clock) => clock.hour);
 

@@ -1,6 +1,6 @@
 import MaterialCommunityIcons from '@expo/vector-icons/MaterialCommunityIcons';
 import { StyleSheet } from 'react-native';
-import { Words } from '@/device/lists/elements';
+import { BaseText } from '@/device/lists/elements';
 import { useToneStyle } from './Text';
 
 const { glyphMap, font } = MaterialCommunityIcons;
@@ -24,8 +24,12 @@ function styleOf(size) {
 /** Decoration only: the control around it carries the name. */
 export function Icon({ name, tone = 'muted', size = 22, style }) {
   return (
-    <Words aria-hidden allowFontScaling={false} style={[styleOf(size), useToneStyle(tone), style]}>
+    <BaseText
+      aria-hidden
+      allowFontScaling={false}
+      style={[styleOf(size), useToneStyle(tone), style]}
+    >
       {String.fromCodePoint(glyphMap[name])}
-    </Words>
+    </BaseText>
   );
 }

@@ -1,5 +1,5 @@
 import { StyleSheet } from 'react-native';
-import { Words } from '@/device/lists/elements';
+import { BaseText } from '@/device/lists/elements';
 import { LARGEST_HEADING, toneStyles, type } from '@/theme';
 
 const HEADING_PROPS = Object.fromEntries(
@@ -14,7 +14,9 @@ export const useToneStyle = (tone) => useTones()[tone];
 /** `variant` names a type token and `tone` a colour token. */
 export function Text({ variant = 'body', tone, style, ...props }) {
   const color = useToneStyle(tone ?? (variant === 'meta' ? 'muted' : 'text'));
-  return <Words {...HEADING_PROPS[variant]} style={[variants[variant], color, style]} {...props} />;
+  return (
+    <BaseText {...HEADING_PROPS[variant]} style={[variants[variant], color, style]} {...props} />
+  );
 }
 
 // Without `minWidth`, a browser lets one long word push a row's buttons off the screen.

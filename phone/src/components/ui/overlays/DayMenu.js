@@ -1,7 +1,7 @@
 import { fullDayText, laterDays } from '@startup-workspace/domain';
 import { useState } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { useCalendar } from '@/device/time/clock';
+import { useDayContext } from '@/device/time/clock';
 import { DateInput } from '../forms/DateInput';
 import { Button } from '../basics/Button';
 import { Menu } from './menus';
@@ -36,7 +36,7 @@ export function DayMenu({
   onClose = closeSheet,
   ...props
 }) {
-  const { today } = useCalendar();
+  const { today } = useDayContext();
   const presets = presetsOn(today).filter(({ day }) => !(day < earliest));
   const [picked, setPicked] = useState(value ?? presets[0].day);
   const isUsable = picked >= (earliest ?? '1900') && picked < '3000';
