@@ -1,5 +1,6 @@
 // Ways for concurrent requests to take turns, and to share work.
 import { setImmediate as nextTurn } from 'node:timers/promises';
+import DataLoader from 'dataloader';
 
 /** A lock for each key, kept only while it is in use. `await acquire(key)` answers the function that releases it. */
 export function createKeyedLock() {
@@ -37,19 +38,9 @@ const MOST_IN_A_BATCH = 500;
  * in order. A call never joins a load that has begun, so no answer is older than its question.
  */
 export function batched(loadMany) {
-  let open;
-  return async (question) => {
-    if (!open || open.questions.length === MOST_IN_A_BATCH) {
-      const batch = { questions: [] };
-      batch.answers = nextTurn().then(() => {
-        if (open === batch) open = undefined;
-        return loadMany(batch.questions);
-      });
-      open = batch;
-    }
-    const place = open.questions.push(question) - 1;
-    return (await open.answers)[place];
-  };
+  const options = { cache: false, maxBatchSize: MOST_IN_A_BATCH, batchScheduleFn: setImmediate };
+  const loader = new DataLoader(loadMany, options);
+  return (question) => loader.load(question);
 }
 
 /** `share(key, work)` runs `work`, unless it is already running under that key. */

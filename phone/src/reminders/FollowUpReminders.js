@@ -1,4 +1,5 @@
 import { ascending, MOST_PENDING_REMINDERS, remindersOf } from '@startup-workspace/domain';
+import { Mutex } from 'async-mutex';
 
 const isSame = (a, b) => a?.at === b?.at && a?.text === b?.text;
 
@@ -13,7 +14,7 @@ export class FollowUpReminders {
   #watched = new Map();
   /** By follow-up: `{ projectId, pushId, at, text }`. It is stored, since pushIds outlive the app. */
   #scheduled;
-  #turn = Promise.resolve();
+  #lock = new Mutex();
 
   constructor(engine, scheduler) {
     this.#engine = engine;
@@ -22,18 +23,17 @@ export class FollowUpReminders {
 
   /** Settles when the changes so far have been reconciled. */
   get idle() {
-    return this.#turn;
+    return this.#lock.waitForUnlock();
   }
 
-  #inTurn(work) {
+  #exclusively(work) {
     // A device that refuses a reminder is asked again at the next change or launch.
-    this.#turn = this.#turn.then(work).catch(() => {});
-    return this.#turn;
+    return this.#lock.runExclusive(work).catch(() => {});
   }
 
   /** Watches the open project, and every other project that has reminders on this device. */
   follow(projectId) {
-    return this.#inTurn(async () => {
+    return this.#exclusively(async () => {
       if (!this.#scheduled) {
         const stored = (await this.#engine.store.get('reminders')) ?? {};
         this.#scheduled = new Map(Object.entries(stored));
@@ -55,7 +55,7 @@ export class FollowUpReminders {
 
   /** For when the scheduler would now show them differently. */
   scheduleAnew() {
-    return this.#inTurn(() => {
+    return this.#exclusively(() => {
       this.#markStale();
       return this.#reconcile();
     });
@@ -70,7 +70,9 @@ export class FollowUpReminders {
     if (this.#watched.get(projectId) === scope) return;
     await scope.open();
     this.#watched.set(projectId, scope);
-    scope.view.subscribeTo(['followUp', 'contact'], () => this.#inTurn(() => this.#reconcile()));
+    scope.view.subscribeTo(['followUp', 'contact'], () =>
+      this.#exclusively(() => this.#reconcile()),
+    );
   }
 
   #wanted() {
@@ -119,6 +121,6 @@ export class FollowUpReminders {
 
   /** For when the user is signed out, and the engine is closed. */
   cancelAll() {
-    return this.#inTurn(() => this.#cancel([...(this.#scheduled ?? [])]));
+    return this.#exclusively(() => this.#cancel([...(this.#scheduled ?? [])]));
   }
 }
