@@ -1,6 +1,7 @@
 import js from '@eslint/js';
 import expo from 'eslint-config-expo/flat.js';
 import { defineConfig } from 'eslint/config';
+import importPlugin from 'eslint-plugin-import';
 import globals from 'globals';
 
 const PHONE = ['phone/**/*.js'];
@@ -14,6 +15,24 @@ const NOT_IN_HERMES = [
     property,
   })),
 ];
+
+/** The folders of phone/src, lowest first. Each imports only from those before it. */
+const PHONE_LAYERS = [
+  ...['theme', 'device', 'api', 'sync', 'reminders', 'auth', 'watch', 'navigation'],
+  ...`ui editing layout
+    watch projects auth activity recovery tasks capture roadmap work people score plan today
+    presentations qr transfer settings
+    shell`
+    .split(/\s+/)
+    .map((folder) => `components/${folder}`),
+].map((folder) => `phone/src/${folder}`);
+
+const upwardImports = PHONE_LAYERS.map((target, i) => ({
+  target,
+  from: 'phone/src',
+  except: PHONE_LAYERS.slice(0, i + 1).map((folder) => folder.replace('phone/src', '.')),
+  message: 'Imports point down: see PHONE_LAYERS in eslint.config.js.',
+}));
 
 const forbidImports = (files, regex, message) => ({
   files,
@@ -59,6 +78,17 @@ export default defineConfig([
     },
   },
 
+  {
+    files: ['{domain,server,link,phone,watch}/src/**/*.js'],
+    plugins: { import: importPlugin },
+    rules: {
+      'import/no-cycle': ['error', { ignoreExternal: true }],
+      'import/no-restricted-paths': [
+        'error',
+        { basePath: import.meta.dirname, zones: upwardImports },
+      ],
+    },
+  },
   // Imports point one way: the phone, the watch and the server use the domain, and never each other.
   forbidImports(
     ['domain/**/*.js'],

@@ -1,6 +1,7 @@
 // Runs once, before the first screen is drawn.
 import { Platform } from 'react-native';
 import { restoreSession, useSession } from './auth/session';
+import { linkWatch } from './components/shell/loadLateCode';
 import { loadIcons } from './components/ui/basics/Icon';
 import { queueToast } from './components/ui/overlays/toast';
 import { watchClock } from './device/time/clock';
@@ -12,6 +13,12 @@ import { watchForUpdates } from './device/system/updates';
 // Without the font the app still works, with blank icons.
 const icons = loadIcons().catch(() => {});
 
+function onRestored() {
+  useSession.setState({ isRestored: true });
+  // The watch may have been out of reach at the sign-out, and still hold that user's codes.
+  if (!useSession.getState().active) requestIdleCallback(linkWatch, { timeout: 1000 });
+}
+
 if (canRunHere) {
   prepareHost();
   watchClock();
@@ -21,8 +28,7 @@ if (canRunHere) {
     queueToast('A new version is ready.', [{ text: 'Reload', onPress }]),
   );
   // A browser redraws text when its font arrives. A phone needs the font first.
-  Promise.all([restoreSession(), Platform.OS !== 'web' && icons]).then(
-    () => useSession.setState({ isRestored: true }),
-    (error) => useSession.setState({ startFailure: error.message }),
+  Promise.all([restoreSession(), Platform.OS !== 'web' && icons]).then(onRestored, (error) =>
+    useSession.setState({ startFailure: error.message }),
   );
 }

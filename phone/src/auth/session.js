@@ -20,7 +20,6 @@ import { PictureUploads } from '../sync/PictureUploads';
 import { startSyncing } from '../sync/scheduler';
 import { jsonStoreOf } from '../sync/jsonStore';
 import { SyncEngine } from '../sync/SyncEngine';
-import { linkWatch } from '../components/shell/loadLateCode';
 import { finishSignOut } from './finishSignOut';
 import { loadPreferences } from './preferences';
 
@@ -111,8 +110,6 @@ async function restore() {
     deactivate();
     useSession.setState({ serverUrl, lastEmail: stored.lastEmail ?? '' });
     if (stored.isSigningOut) finishSignOut(device, httpFor(serverUrl), vault);
-    // The watch may have been out of reach at the sign-out, and still hold that user's codes.
-    requestIdleCallback(linkWatch, { timeout: 1000 });
   } else if (stored.deviceId !== useSession.getState().active?.engine.deviceId) {
     await activate({ ...stored, serverUrl });
   }

@@ -1,33 +1,10 @@
-import {
-  completeWrite,
-  deleteWrite,
-  milestoneToStart,
-  updateWrite,
-  targetDays,
-} from '@startup-workspace/domain';
-import { todayNow } from '@/device/time/clock';
+import { deleteWrite, updateWrite, targetDays } from '@startup-workspace/domain';
 import { perform } from '../editing/perform';
+import { activateMilestone, finishMilestones } from '../tasks/milestoneActions';
 import { openDayMenu } from '../ui/overlays/DayMenu';
 import { openMenu } from '../ui/overlays/menus';
 import { openSheet } from '../ui/overlays/sheet';
 import { MilestoneForm } from './MilestoneForm';
-
-const activate = (scope, { id, title }) =>
-  perform(scope, [updateWrite('milestone', id, { status: 'active' })], `${title} is active`);
-
-/** The day's suggestions come from active milestones, so finishing the last one offers the next. */
-export function finishMilestones(scope, milestones) {
-  function offers() {
-    const next = milestoneToStart(scope.view.where('milestone'));
-    return next ? [{ text: 'Start the next', onPress: () => activate(scope, next) }] : [];
-  }
-  const writes = milestones.map(({ id }) => completeWrite('milestone', id, todayNow()));
-  const message =
-    milestones.length === 1
-      ? `${milestones[0].title} is done`
-      : `${milestones.length} milestones are done`;
-  return perform(scope, writes, message, offers);
-}
 
 export const openTargetMenu = (scope, { id, title, targetDate }) =>
   openDayMenu({
@@ -57,7 +34,7 @@ export function openMilestoneMenu(scope, milestone, { moves = [], onDeleted } = 
       status !== 'active' && {
         title: status === 'done' ? 'Reopen' : 'Make active',
         icon: 'play-outline',
-        onPress: () => activate(scope, milestone),
+        onPress: () => activateMilestone(scope, milestone),
       },
       status !== 'done' && {
         title: milestone.targetDate ? 'Move target date' : 'Set target date',

@@ -1,8 +1,8 @@
-export const loadWatchCode = () => import('./lateCode');
+export const loadLateCode = () => import('./lateCode');
 
 /** Starts the link, once. If its code can't be fetched now, the next call tries again. */
 export const linkWatch = () =>
-  loadWatchCode().then(
+  loadLateCode().then(
     (code) => code.startLink(),
     () => {},
   );

@@ -10,8 +10,8 @@ import {
 } from '@startup-workspace/domain';
 import { newId } from '@/device/system/ids';
 import { perform } from '../editing/perform';
-import { finishMilestones } from '../roadmap/milestoneMenu';
 import { queueToast } from '../ui/overlays/toast';
+import { finishMilestones } from './milestoneActions';
 
 const openInMilestone = (task) =>
   countsInProgress(task) && task.status !== 'done' ? task.milestoneId : null;

@@ -2,7 +2,7 @@
  * React Native's defaults, inside :where() so that a component's own styles override them. `position`
  * is left out: a layer for each element slows down painting, and finding what was tapped.
  */
-:where(.box, .words) {
+:where(.box, .text) {
   box-sizing: border-box;
   margin: 0;
   padding: 0;
@@ -21,14 +21,14 @@
   min-height: 0;
 }
 
-:where(.words) {
+:where(.text) {
   /* From index.html, whose opening words load it. */
   font: 14px var(--font);
   white-space: pre-wrap;
   overflow-wrap: break-word;
 }
 
-:where(.words .words) {
+:where(.text .text) {
   white-space: inherit;
 }
 

@@ -25,7 +25,7 @@ export function BaseText({
     <span
       dir="auto"
       aria-level={props.role === 'heading' ? 1 : undefined}
-      className={`words ${limit} ${classes}`}
+      className={`text ${limit} ${classes}`}
       style={{ WebkitLineClamp: numberOfLines, ...inline }}
       {...props}
     />
