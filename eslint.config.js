@@ -80,7 +80,7 @@ export default defineConfig([
 
   {
     files: ['{domain,server,link,phone,watch}/src/**/*.js'],
-    plugins: { import: importPlugin },
+    plugins: importPlugin.flatConfigs.errors.plugins,
     rules: {
       'import/no-cycle': ['error', { ignoreExternal: true }],
       'import/no-restricted-paths': [

@@ -1,10 +1,9 @@
 import { Refusal } from './refusal.js';
 
-const GRANTS = {
-  owner: ['project.manage', 'members.manage', 'roadmap.edit', 'work.edit', 'people.edit'],
-  member: ['work.edit', 'people.edit'],
-  viewer: [],
-};
+const VIEWER = ['notices.dismiss'];
+const MEMBER = [...VIEWER, 'work.edit', 'people.edit'];
+const OWNER = [...MEMBER, 'project.manage', 'members.manage', 'roadmap.edit'];
+const GRANTS = { owner: OWNER, member: MEMBER, viewer: VIEWER };
 
 const DENIALS = {
   'project.manage': 'Only an owner can change the project’s settings.',

@@ -30,6 +30,8 @@ export const STATUS_OF_CODE = {
   exists: 409,
   limit: 409,
   rule: 409,
+  app_outdated: 409,
+  server_outdated: 409,
   deleted: 410,
   too_large: 413,
   rate_limited: 429,

@@ -20,6 +20,8 @@ export const monthNamed = (word) => MONTH_NUMBERS.get(word);
 
 export const capitalized = (text) => text.charAt(0).toUpperCase() + text.slice(1);
 
+export const withArticle = (noun) => `${/^[aeiou]/.test(noun) ? 'an' : 'a'} ${noun}`;
+
 export const numberText = (count) => String(count).replace(/\B(?=(\d{3})+$)/g, ',');
 
 export const countOf = (count, noun) => `${numberText(count)} ${noun}${count === 1 ? '' : 's'}`;

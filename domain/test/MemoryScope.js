@@ -8,6 +8,7 @@ export const utcDayOf = (instant) => new Date(instant).toISOString().slice(0, 10
 export class MemoryScope {
   #records = new Map();
   #time = Date.parse('2027-01-06T12:00:00Z');
+  #latest = 0;
   id = randomUUID();
   maya = randomUUID();
   sam = randomUUID();
@@ -26,6 +27,7 @@ export class MemoryScope {
     const copy = Object.assign(new MemoryScope(), { id, maya, sam });
     copy.#records = new Map(this.#records);
     copy.#time = this.#time;
+    copy.#latest = this.#latest;
     return copy;
   }
 
@@ -52,10 +54,12 @@ export class MemoryScope {
   /** Answers the `record`, the `event` and the write to `undo` it. */
   write(unparsed, { by = this.maya, at = (this.#time += 1000) } = {}) {
     const write = parseWrite(unparsed, 'project');
+    this.#latest = Math.max(this.#latest, new Date(at).getTime());
     const context = {
       scopeId: this.id,
       profile: { id: by },
       at: new Date(at).toISOString(),
+      arrivedAt: new Date(this.#latest).toISOString(),
       dayOf: utcDayOf,
     };
     const result = runSync(applyWrite(write, context), this);

@@ -1,5 +1,6 @@
 // Two people's offline writes, played on a server in every order of arrival.
 import fc from 'fast-check';
+import { withSeen } from '../src/index.js';
 
 const START = Date.parse('2027-01-07T00:00:00Z');
 
@@ -7,9 +8,9 @@ const START = Date.parse('2027-01-07T00:00:00Z');
 export const madeBy = (by, second) => ({ by, at: START + second * 1000 });
 
 /** A write, and the Undo that a phone makes for it which has heard of no other write. */
-export function offline(project, write, by, at) {
+function offline(project, write, by, at) {
   const { undo } = project.copy().write(write, { by, at });
-  return { write, undo };
+  return { write: withSeen(write, project.get(write.type, write.id)), undo };
 }
 
 /** Every order of arrival that keeps each queue's own order. */

@@ -1,114 +1,112 @@
-// What the sync rules promise, written again as simply as possible and sharing no code with them.
-// It knows each write's true time, which no phone does, and hears of writes as they first arrive.
+// What the sync rules promise, stated without their bookkeeping and sharing no code with them. The model
+// keeps every edit for ever and works the task out from that history. It knows each tap's true time,
+// which no phone does, and which tap an Undo is for, which no request says.
 
-const same = (a, b) => (a ?? null) === (b ?? null);
+const byTime = (a, b) => a.time - b.time;
 
-/** Of a task's changes of status, oldest first, the completions since it was last open. */
-const ticksOf = (steps) => steps.slice(steps.findLastIndex(({ status }) => status !== 'done') + 1);
+const isCompletion = ({ value }) => value === 'done';
 
-const openOf = (steps) => steps.findLast(({ status }) => status !== 'done');
+class Task {
+  /** Each is `{ field, value, on, userId, time }`. */
+  edits = [];
+  deletes = [];
 
-const shownOf = (steps) =>
-  ticksOf(steps)
-    .map(({ on }) => on)
-    .sort()[0] ?? steps.at(-1).status;
+  add({ completedOn: on, ...fields }, { userId, time }) {
+    for (const [field, value] of Object.entries(fields))
+      this.edits.push({ field, value, on, userId, time });
+  }
 
-/** Undo knows who had set the values that a field's last three edits replaced. */
-const remember = (stack = [], entry) => [...stack, entry].slice(-3);
+  history(field) {
+    return this.edits.filter((edit) => edit.field === field).sort(byTime);
+  }
+
+  /** The latest edit wins each field. The earliest completion since the task was last open gives the date. */
+  get state() {
+    const [title, notes, priority, status] = ['title', 'notes', 'priority', 'status'].map(
+      (field) => this.history(field).at(-1).value,
+    );
+    const statuses = this.history('status');
+    const completions = statuses.slice(statuses.findLastIndex((edit) => !isCompletion(edit)) + 1);
+    const [completedOn = null] = completions.map(({ on }) => on).sort();
+    return { title, notes, priority, status, completedOn, isDeleted: this.deletes.length > 0 };
+  }
+
+  /**
+   * Undo strikes my edit from the history if it is still the field's latest, or if it is a completion.
+   * A person's devices count as one, and what an Undo uncovers cannot be undone in turn.
+   */
+  strike(field, { [field]: value, completedOn: on }, { userId, time }) {
+    const history = this.history(field);
+    const isMine = (edit) =>
+      edit.userId === userId && edit.value === value && edit.on === on && edit.time <= time;
+    const standing = isCompletion({ value })
+      ? history
+      : history.slice(-1).filter(({ isFinal }) => !isFinal);
+    const struck = standing.filter(isMine);
+    this.edits = this.edits.filter((edit) => !struck.includes(edit));
+    if (!struck.every(isCompletion)) for (const edit of history) edit.isFinal = true;
+    return struck.length > 0;
+  }
+}
+
+const looksAlike = (a, b) =>
+  ['title', 'notes', 'priority', 'status'].every((field) => a[field] === b[field]);
 
 export class SyncModel {
   #tasks = new Map();
   accepted = 0;
+  /** Every title and note in an accepted write. */
+  texts = [];
+  /** The taps whose author must be told: a title that arrived too late, or an Undo that took nothing back. */
+  setbacks = [];
 
-  /** Answers whether the server should accept the write. */
-  arrive({ op, id, fields, ifStill, isUndo }, time, userId) {
+  /**
+   * Takes a tap as it first reaches the server, and answers whether the server should accept it. A tap is
+   * `{ write, userId, time }` with what the device showed `before` and `after`, or the tap that it `undoes`.
+   */
+  arrive(tap) {
+    const { op, id } = (tap.undoes ?? tap).write;
+    if (op === 'create' && !tap.undoes) this.#tasks.set(id, new Task());
     const task = this.#tasks.get(id);
-    const isAccepted =
-      op === 'create' ? !task : Boolean(task) && !(op === 'update' && task.deletes.length > 0);
-    if (!isAccepted) return false;
+    if (op === 'update' && task.state.isDeleted) return false;
     this.accepted += 1;
-    if (op === 'create') {
-      const values = {
-        priority: 'normal',
-        status: 'todo',
-        notes: null,
-        completedOn: null,
-        ...fields,
-      };
-      const steps = [{ status: values.status, time: 0 }];
-      this.#tasks.set(id, { values, times: {}, editors: {}, replaced: {}, steps, deletes: [] });
-    } else if (op === 'update') {
-      this.#edit(task, fields, ifStill, time, userId);
-    } else if (op === 'delete') {
-      task.deletes.push({ userId, time });
-    } else {
-      const isReversed = (one) => one.time <= time && (!isUndo || one.userId === userId);
-      task.deletes = task.deletes.filter((one) => !isReversed(one));
-    }
+    if (!(tap.undoes ? this.#undo(task, tap) : this.#do(task, tap))) this.setbacks.push(tap);
     return true;
   }
 
-  #edit(task, fields, ifStill, time, userId) {
-    const { values, times, editors, replaced } = task;
-    const holds = (name) => !(name in (ifStill ?? {})) || same(values[name], ifStill[name]);
-    const isMine = (editor) => (editor ?? userId) === userId;
-    for (const name of ['title', 'notes', 'priority']) {
-      if (!(name in fields && holds(name) && time >= (times[name] ?? 0))) continue;
-      if (ifStill && !isMine(editors[name])) continue;
-      values[name] = fields[name];
-      if (ifStill) {
-        editors[name] = replaced[name]?.pop();
-      } else {
-        replaced[name] = remember(replaced[name], editors[name]);
-        editors[name] = userId;
-        times[name] = time;
-      }
-    }
+  #do(task, tap) {
+    const { op, fields = {} } = tap.write;
+    this.texts.push(...[fields.title, fields.notes].filter(Boolean));
+    if (op === 'create')
+      task.add({ priority: 'normal', status: 'todo', notes: null, ...fields }, { time: 0 });
+    else if (op === 'update') task.add(fields, tap);
+    else if (op === 'delete') task.deletes.push(tap);
+    else task.deletes = task.deletes.filter(({ time }) => time > tap.time);
+    return !fields.title || task.state.title === fields.title;
+  }
 
-    const step = { status: fields.status, on: fields.completedOn, time, userId };
-    const latest = task.steps.at(-1).time;
-    const isMyStatus =
-      values.status === 'done'
-        ? ticksOf(task.steps).every(({ datedBy }) => isMine(datedBy))
-        : isMine(task.steps.at(-1).userId);
-    if (ifStill?.status === 'done') {
-      const isMyTick = (one) =>
-        one.userId === userId && one.on === ifStill.completedOn && one.time <= time;
-      task.steps = task.steps.filter((one) => !isMyTick(one));
-    } else if (!ifStill) {
-      const open = openOf(task.steps);
-      if (step.status && step.status !== 'done' && time >= open.time) {
-        const ticks = ticksOf(task.steps).filter((one) => one.time <= time);
-        replaced.status = remember(replaced.status, [open, ...ticks]);
-      }
-      if (step.status) task.steps.push(step);
-    } else if (isMyStatus && holds('status') && holds('completedOn') && time >= latest) {
-      if (step.status) {
-        const former = replaced.status?.pop();
-        const back = former && shownOf(former) === shownOf([step]) ? former : [step];
-        task.steps.push(...back.map((one) => ({ ...one, time: latest })));
-      }
-      // The Undo of a second completion carries only the date.
-      else if (step.on)
-        for (const tick of ticksOf(task.steps))
-          Object.assign(tick, { on: step.on, time: latest, datedBy: undefined });
+  #undo(task, tap) {
+    const { write, before, after } = tap.undoes;
+    if (write.op === 'update') {
+      const kept = Object.keys(write.fields).filter(
+        (field) => !task.strike(field, write.fields, tap),
+      );
+      return !kept.includes('title') || task.state.title === before.title;
     }
-    task.steps.sort((a, b) => a.time - b.time);
-    values.status = task.steps.at(-1).status;
-    values.completedOn =
-      ticksOf(task.steps)
-        .map(({ on }) => on)
-        .sort()[0] ?? null;
+    if (write.op === 'delete') {
+      task.deletes = task.deletes.filter(
+        ({ userId, time }) => userId !== tap.userId || time > tap.time,
+      );
+      return !task.state.isDeleted;
+    }
+    // A create or a restore stands while the task is as it left it.
+    if (task.state.isDeleted || looksAlike(task.state, after)) task.deletes.push(tap);
+    return task.state.isDeleted;
   }
 
   /** Every task that was ever made, by id. */
   get tasks() {
-    return Object.fromEntries(
-      [...this.#tasks].map(([id, { values, deletes }]) => [
-        id,
-        SyncModel.stateOf({ ...values, deletedAt: deletes[0] }),
-      ]),
-    );
+    return Object.fromEntries([...this.#tasks].map(([id, { state }]) => [id, state]));
   }
 
   static stateOf({ title, notes, priority, status, completedOn, deletedAt }) {

@@ -5,6 +5,7 @@ import { signIn } from '../../phone/src/api/signInApi.js';
 import { createHttp, createUserClient } from '../../phone/src/api/client.js';
 import { createSyncApi } from '../../phone/src/api/syncApi.js';
 import { createLocks } from '../../phone/src/device/storage/processLocks.js';
+import { conflictTableOf, notSavedItems } from '../../phone/src/sync/notSaved.js';
 import { SyncEngine } from '../../phone/src/sync/SyncEngine.js';
 import { adapterOver } from '../../phone/test/adapters.js';
 import { memoryStorage } from '../../phone/test/memoryStorage.js';
@@ -150,6 +151,14 @@ export class TestPhone {
 
   get notSaved() {
     return this.engine.status.getState().notSaved;
+  }
+
+  get notSavedItems() {
+    return notSavedItems(this.notSaved, [[this.scope, conflictTableOf(this.scope)]], this.user.id);
+  }
+
+  readsInNotSaved() {
+    return this.notSavedItems.map(({ heading, message, text }) => [heading, message, text]);
   }
 
   async add(type, fields) {

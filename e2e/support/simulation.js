@@ -27,7 +27,7 @@ export async function castOn(server) {
 }
 
 class Actor {
-  /** The writes that this phone called saved and that have not reached the server, oldest first. */
+  /** The taps that this phone called saved and that have not reached the server, oldest first. */
   unsent = [];
   refused = [];
   undos = [];
@@ -65,14 +65,14 @@ class Actor {
       (write) => !this.#seqs.has(write.seq),
     )) {
       this.#seqs.add(seq);
-      const { write, time } =
-        this.unsent.shift() ?? assert.fail('A write was sent under a second number.');
+      const tap = this.unsent.shift() ?? assert.fail('A write was sent under a second number.');
+      const { write } = tap;
       assert.deepEqual(
         [op, id],
         [write.op, write.id],
         'Writes must arrive in the order of the taps.',
       );
-      if (!this.model.arrive(write, time, this.phone.user.id)) this.refused.push(write.id);
+      if (!this.model.arrive(tap)) this.refused.push(write.id);
     }
   }
 
@@ -81,10 +81,9 @@ class Actor {
     const text = () => Math.floor(this.random() * 1e6).toString(36);
     const choice = this.random();
     if (!task || choice < 0.12) return [createWrite('task', randomUUID(), { title: text() })];
-    if (choice < 0.27 && this.undos.length > 0) return this.undos.pop();
     if (task.deletedAt) return [restoreWrite('task', task.id)];
-    if (choice < 0.35) return [deleteWrite('task', task.id)];
-    if (choice < 0.5) return [completeWrite('task', task.id, localDayOf(this.phone.now()))];
+    if (choice < 0.22) return [deleteWrite('task', task.id)];
+    if (choice < 0.4) return [completeWrite('task', task.id, localDayOf(this.phone.now()))];
     const edits = [
       { title: text() },
       { title: text(), notes: text() },
@@ -95,12 +94,21 @@ class Actor {
   }
 
   async tap() {
-    await this.phone.scope.open();
-    const writes = this.#randomWrites();
-    const time = this.server.now();
-    const undo = await this.phone.scope.write(writes);
-    this.unsent.push(...writes.map((write) => ({ write, time })));
-    if (undo.length > 0) this.undos.push(undo);
+    const { scope, user } = this.phone;
+    await scope.open();
+    const made = { userId: user.id, time: this.server.now() };
+    if (this.undos.length > 0 && this.random() < 0.25) {
+      const undoes = this.undos.pop();
+      const told = await scope.undo(undoes.undo);
+      this.unsent.push({ ...made, write: undoes.undo[0], undoes, told });
+      return;
+    }
+    const [write] = this.#randomWrites();
+    const before = this.phone.task(write.id);
+    const undo = await scope.write([write]);
+    const tap = { ...made, write, undo, before, after: this.phone.task(write.id) };
+    this.unsent.push(tap);
+    if (undo.length > 0) this.undos.push(tap);
   }
 
   async act() {
@@ -145,15 +153,28 @@ export async function simulate({ server, maya, sam, phones }, seed) {
   }
 
   const { model } = world;
-  assert.deepEqual(
-    statesOf((await project.get('/changes')).records.task ?? []),
-    model.tasks,
-    'The server differs from the model.',
-  );
+  const { task: tasks = [], conflict: conflicts = [] } = (await project.get('/changes')).records;
+  assert.deepEqual(statesOf(tasks), model.tasks, 'The server differs from the model.');
   const events = (await project.list('/activity?limit=1000')).filter(
     ({ targetType }) => targetType === 'task',
   );
   assert.equal(events.length, model.accepted, 'Each accepted write must have one event.');
+  const readable = [
+    ...tasks,
+    ...events.flatMap(({ detail }) => [detail?.replaced, detail?.lost]),
+  ].flatMap((values) => [values?.title, values?.notes]);
+  assert.deepEqual(
+    model.texts.filter((text) => !readable.includes(text)),
+    [],
+    'Every text must stay readable.',
+  );
+  const wasTold = ({ told, userId, write }) =>
+    told || conflicts.some((one) => one.userId === userId && one.targetId === write.id);
+  assert.deepEqual(
+    model.setbacks.filter((tap) => !wasTold(tap)),
+    [],
+    'Whoever loses must be told.',
+  );
   for (const { phone, unsent, refused } of actors) {
     // From storage alone, so that the cache is checked too.
     phone.restart();

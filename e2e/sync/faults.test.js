@@ -427,6 +427,7 @@ describe('sign-in', () => {
       await TestPhone.signIn(maya.user, { server }),
     ];
     asSam.disk = asMaya.disk = maya.disk;
+    for (const phone of [asSam, asMaya]) phone.restart();
     assert.deepEqual(await asSam.engine.scopesWithQueue(), []);
     await (await asMaya.engine.scopesWithQueue())[0].push();
     assert.deepEqual(await serverTitles(), ['Unsent']);

@@ -2,22 +2,15 @@ import assert from 'node:assert/strict';
 import { randomUUID } from 'node:crypto';
 import { test } from 'node:test';
 import { completeWrite, deleteWrite, restoreWrite } from '@startup-workspace/domain';
-import { join, newProject } from '../../server/test/support/apiClient.js';
+import { join } from '../../server/test/support/apiClient.js';
 import { TestServer } from '../../server/test/support/TestServer.js';
 import { backUp } from '../support/backups.js';
-import { TestPhone } from '../support/TestPhone.js';
+import { twoPhones } from '../support/twoPhones.js';
 
 async function setUp(t) {
   const server = await TestServer.start();
   t.after(() => server.stop());
-  const project = await newProject(server);
-  const member = await join(server, project, 'member');
-  const [maya, sam] = await Promise.all(
-    [project, member].map(async ({ user }) =>
-      (await TestPhone.signIn(user, { server })).open(project.projectId),
-    ),
-  );
-  return { server, project, maya, sam };
+  return { server, ...(await twoPhones(server)) };
 }
 
 const summary = async (project) =>
@@ -139,7 +132,7 @@ test('edits made after the restore, mine or a teammate’s, cost no lost field a
   await maya.sync();
   const [{ title, notes, estimateMin, priority }, sams] = await project.list('/tasks');
   assert.deepEqual([title, notes, estimateMin, priority], ['New name', 'Lost notes', 60, 'high']);
-  assert.equal(sams.assigneeId, sam.user.id);
+  assert.deepEqual([sams.createdBy, sams.assigneeId], [sam.user.id, null]);
 });
 
 test('a phone that was behind the backup offers nothing', async (t) => {
@@ -152,4 +145,35 @@ test('a phone that was behind the backup offers nothing', async (t) => {
   )();
   await maya.sync();
   assert.deepEqual([maya.titles(), await maya.scope.lost.writes()], [['New name'], []]);
+});
+
+test('a teammate’s follow-up that I send back stays theirs, and follows its contact’s restore', async (t) => {
+  const { server, project, maya, sam } = await setUp(t);
+  const contactId = (await project.post('/contacts', { name: 'Lena' })).id;
+  await project.delete(`/contacts/${contactId}`);
+  const restore = await backUp(server);
+  await project.post(`/contacts/${contactId}/restore`);
+  await sam.sync();
+  await sam.add('followUp', { contactId, dueAt: '2027-01-08T09:00:00Z', remind: true });
+  for (const phone of [sam, maya]) await phone.sync();
+  await restore();
+
+  await maya.sync();
+  await maya.scope.lost.sendBack();
+  await maya.sync();
+  const [{ createdBy, remind }] = await project.list('/follow-ups');
+  assert.deepEqual([createdBy, remind, maya.notSaved], [sam.user.id, true, []]);
+});
+
+test('memberships are never sent back', async (t) => {
+  const { server, project, maya, sam } = await setUp(t);
+  const leaver = await join(server, project, 'viewer', 'Ana');
+  const restore = await backUp(server);
+  await project.patch(`/memberships/${sam.user.id}`, { role: 'owner' });
+  await project.delete(`/memberships/${leaver.user.id}`);
+  await join(server, project, 'member', 'Noor');
+  await maya.sync();
+  await restore();
+  await maya.sync();
+  assert.deepEqual(await maya.scope.lost.writes(), []);
 });

@@ -12,24 +12,10 @@ import fc from 'fast-check';
 import { projectPlans, writesFor } from '../../domain/test/arbitraries.js';
 import { join, newProject, signUp } from '../../server/test/support/apiClient.js';
 import { TestServer } from '../../server/test/support/TestServer.js';
+import { allFactsIn } from '../support/facts.js';
 import { TestPhone } from '../support/TestPhone.js';
 
-function factsOn({ scope: { view }, user }) {
-  return {
-    userId: user.id,
-    memberIds: new Set(view.where('membership').map(({ id }) => id)),
-    planItems: view.where('planItem', 'userId', user.id),
-    ...Object.fromEntries(
-      ['task', 'followUp', 'milestone', 'contact', 'activeSpan'].map((type) => [
-        `${type}s`,
-        view.where(type),
-      ]),
-    ),
-    dismissals: [],
-    hasWork: view.count('task') + view.count('followUp') > 0,
-    hasTasks: (id) => view.where('task', 'milestoneId', id).length > 0,
-  };
-}
+const factsOn = ({ scope, user }) => allFactsIn(scope.view, user.id);
 
 for (const database of ['SQLite', 'PostgreSQL']) {
   test(`in one zone, the phone’s score, Today and next steps equal the server’s, on ${database}`, async (t) => {

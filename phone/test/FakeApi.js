@@ -14,9 +14,11 @@ import {
   replayBatch,
   requirePermission,
   runSync,
+  SCHEMA_VERSION,
   signedOut,
   STATUS_OF_CODE,
   unhandledWrites,
+  versionProblem,
   withCheckedPictures,
 } from '@startup-workspace/domain';
 import {
@@ -77,6 +79,8 @@ export class FakeApi {
 
     const id = root === 'account' ? profile.id : rest.shift();
     const kind = root === 'account' ? 'account' : 'project';
+    const problem = versionProblem(body?.schema ?? params.schema ?? SCHEMA_VERSION, SCHEMA_VERSION);
+    if (problem) throw problem;
     if (rest[0] === 'writes') return this.#applyBatch(kind, id, profile, body);
     const scope = this.#scopes.get(id);
     const requireAccess = () => {
@@ -172,7 +176,7 @@ export class FakeApi {
       );
       const { changes, event } = runSync(applyWrite(checked, context), scope);
       for (const { type, record } of changes) scope.save(type, record);
-      scope.log({ ...event, id: queuedEventId(write) });
+      if (event) scope.log({ ...event, id: queuedEventId(write) });
       if (changes.some(({ type }) => type === 'project' || type === 'membership'))
         this.#updateListings(scope);
     });

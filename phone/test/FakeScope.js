@@ -1,3 +1,4 @@
+import { SCHEMA_VERSION } from '@startup-workspace/domain';
 import { RecordView } from '../src/sync/RecordView.js';
 import { byType } from '../src/sync/Replica.js';
 
@@ -44,6 +45,12 @@ export class FakeScope extends RecordView {
         .filter(({ changeNo }) => changeNo > position)
         .map(({ fieldTimes: _times, ...record }) => [type, record]),
     );
-    return { records: byType(pairs), cursor: `fake.${this.#head}`, more: false, reset: false };
+    return {
+      schema: SCHEMA_VERSION,
+      records: byType(pairs),
+      cursor: `fake.${this.#head}`,
+      more: false,
+      reset: false,
+    };
   }
 }

@@ -3,7 +3,6 @@ import assert from 'node:assert/strict';
 import { randomUUID } from 'node:crypto';
 import { test } from 'node:test';
 import { RECORD_TYPES } from '@startup-workspace/domain';
-import { RECORD_FIELDS } from '@startup-workspace/domain/schemas';
 import { newProject, PASSWORD } from './support/apiClient.js';
 import { batchOf, bodiesFor } from './support/bodies.js';
 import { onBothDatabases } from './support/bothDatabases.js';
@@ -208,10 +207,10 @@ onBothDatabases('bad requests', (server) => {
   test('in a batch, each bad write is refused on its own', async () => {
     const mine = await furnish(server());
     const good = { type: 'task', op: 'update', id: mine.ids.tasks, fields: { title: 'Good' } };
-    const payloads = ['type', 'op', 'id', 'fields', 'ifStill'].flatMap((name) =>
+    const payloads = ['type', 'op', 'id', 'fields', 'seen', 'ifStill'].flatMap((name) =>
       NEVER_VALID.map((json) => ['task', withField(good, name, json)]),
     );
-    for (const [type, { editable = {}, fixed }] of Object.entries(RECORD_FIELDS)) {
+    for (const [type, { editable, fixed }] of Object.entries(RECORD_TYPES)) {
       for (const name of Object.keys({ ...editable, ...fixed })) {
         const write = { type, op: name in editable ? 'update' : 'create', id: randomUUID() };
         for (const json of NEVER_VALID)

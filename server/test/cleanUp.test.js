@@ -18,6 +18,11 @@ onBothDatabases('cleaning up', (server) => {
     const project = await newProject(server());
     const task = await project.post('/tasks', { title: 'Secret one', notes: 'Secret two' });
     await project.patch(`/tasks/${task.id}`, { title: 'Secret three', snoozedUntil: '2027-02-01' });
+    await project.patch(
+      `/tasks/${task.id}`,
+      { title: 'Secret that lost' },
+      editedAt(task.createdAt),
+    );
     await project.post('/checklist-items', { taskId: task.id, text: 'Secret four' });
     await project.post('/plan-items', { taskId: task.id, date: '2027-01-06' });
     const contact = await project.post('/contacts', { name: 'Secret five', tags: ['Secret'] });

@@ -38,7 +38,7 @@ onBothDatabases('QR codes', (server) => {
     assert.deepEqual([status, body.error.message], [409, 'You can have at most 20 QR codes.']);
   });
 
-  test('a tile moves to the code assigned last, and a delete frees it', async () => {
+  test('a tile moves to the code assigned last, a delete frees it, and a restore takes it again if it is free', async () => {
     const user = await signUp(server());
     await add(user, 'A', { tileSlot: 1 });
     const b = await add(user, 'B', { tileSlot: 2 });
@@ -46,7 +46,11 @@ onBothDatabases('QR codes', (server) => {
     assert.deepEqual(await slotsOf(user), { A: null, B: 1 });
     await user.delete(`/qr-codes/${b.id}`);
     await user.post(`/qr-codes/${b.id}/restore`);
-    assert.deepEqual(await slotsOf(user), { A: null, B: null });
+    assert.deepEqual(await slotsOf(user), { A: null, B: 1 });
+    await user.delete(`/qr-codes/${b.id}`);
+    await add(user, 'C', { tileSlot: 1 });
+    await user.post(`/qr-codes/${b.id}/restore`);
+    assert.deepEqual(await slotsOf(user), { A: null, B: null, C: 1 });
   });
 
   test('an older assignment that arrives late does not take the tile', async () => {

@@ -5,6 +5,7 @@ import { readdirSync, rmSync, statSync, writeFileSync } from 'node:fs';
 import { request } from 'node:http';
 import path from 'node:path';
 import { test } from 'node:test';
+import { SCHEMA_VERSION } from '@startup-workspace/domain';
 import { sql } from 'kysely';
 import { apiClient, newProject, PASSWORD } from './support/apiClient.js';
 import { MINUTE } from './support/bothDatabases.js';
@@ -158,6 +159,7 @@ test('closing answers a waiting feed and finishes a write that is still arriving
   await once(server.app.server, 'request');
   const closed = server.app.close();
   assert.deepEqual(await (await waiting).json(), {
+    schema: SCHEMA_VERSION,
     records: {},
     cursor,
     more: false,

@@ -1,5 +1,6 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
+import { todayFacts } from '../src/db/facts.js';
 import { editedAt, join, newProject } from './support/apiClient.js';
 import { DAY, onBothDatabases } from './support/bothDatabases.js';
 
@@ -139,9 +140,11 @@ onBothDatabases('Today, the score and next steps', (server) => {
     const project = await newProject(server());
     const { id } = await project.post('/tasks', { title: 'Deck', status: 'done' });
     await project.post('/plan-items', { taskId: id, date: '2027-01-05' });
-    const planned = async () => (await project.get('/changes/first')).records.planItem.length;
+    const planned = async () =>
+      (await todayFacts(server().db, project.projectId, project.user.id, '2027-01-06')).planItems
+        .length;
     for (const status of ['done', 'todo', 'done', 'doing']) {
-      await project.patch(`/tasks/${id}`, { status });
+      await project.patch(`/tasks/${id}`, { status, completedOn: '2027-01-01' });
       assert.deepEqual(
         [await todayTitles(project), await planned()],
         status === 'done' ? [[], 0] : [['Deck'], 1],

@@ -1,151 +1,62 @@
-import { planItemId } from '../ids.js';
-import { LIMITS } from '../limits.js';
+export const EDITABLE = ['create', 'update', 'delete', 'restore'];
+export const SORTABLE = [...EDITABLE, 'reorder'];
 
-const EDITABLE = ['create', 'update', 'delete', 'restore'];
-const SORTABLE = [...EDITABLE, 'reorder'];
+/** Every synced record type, as `declareType` has completed it. index.js fills it. */
+export const RECORD_TYPES = {};
 
 /**
- * Every synced record type. The write path, the change feed and the phone's cache read this table,
- * so a new type needs an entry here, a schema and a migration.
- *
- * scope       `project` or `account`
- * noun        its name in messages
- * ops         the writes a client may send; without any, only side effects and the server make it
- * permission  what the role needs for those writes
- * label       the field that names a record in the activity feed
- * parent      the link whose deletion takes the record along
- * links       optional links, emptied when their target is deleted
- * pictures    the field that holds media keys
- * content     what people wrote, with the values that replace it long after a delete (`erasedAt`)
- * author      the field that is set to the creating user
- * personal    only its author may change it
- * idOf        derives the id; creating the record again then updates it
- * ordering    `within`: the field its siblings share; `sparse`: a reorder leaves unnamed ones alone
- * limit       the most records in the scope, or under one parent
+ * scope        `project` or `account`
+ * noun         its name in messages
+ * editable     the fields (see fields.js) that any write may set
+ * fixed        those that are set once, at creation
+ * derived      those that only rules set
+ * notStored    names that a client may send along, which are passed over
+ * ops          the writes a client may send; without any, only rules and the server make it
+ * permission   what the role needs for those writes
+ * api          `path` of its REST routes, and the fields that its list `filters` by
+ * label        the field that names a record; without one, its parent's does
+ * author       the field that is set to the creating user
+ * personal     only its author may change it
+ * idOf         derives the id; creating the record again then updates it
+ * ordering     `within`: the field its siblings share; `sparse`: a reorder leaves unnamed ones alone
+ * limit        the most records in the scope, or under one parent
+ * neededToday  which records load first: true, false, 'withParent', or `(today, reader) => test`
+ * sendsBack    false if a device must not offer it to a restored server
+ * isErased     false if its content stays when it is deleted
+ * isLogged     false if writing it is not activity
+ * wording      `subject(label)`, `list`, `editVerb` and `deed(event)`; see sync/wording.js
+ * rules        `implied`, `settled`, `after` and `afterAnyWrite`; see writes/applyWrite.js
  */
-export const RECORD_TYPES = {
-  project: {
-    scope: 'project',
-    noun: 'project',
-    ops: ['create', 'update', 'delete'],
-    permission: 'project.manage',
-    label: 'name',
-    author: 'ownerId',
-  },
-  membership: {
-    scope: 'project',
-    noun: 'member',
-    ops: ['update', 'delete'],
-    permission: 'members.manage',
-    label: 'displayName',
-  },
-  milestone: {
-    scope: 'project',
-    noun: 'milestone',
-    ops: SORTABLE,
-    permission: 'roadmap.edit',
-    label: 'title',
-    content: { title: '' },
-    ordering: {},
-    limit: LIMITS.milestones,
-  },
-  task: {
-    scope: 'project',
-    noun: 'task',
-    ops: EDITABLE,
-    permission: 'work.edit',
-    label: 'title',
-    content: { title: '', notes: null },
-    links: { milestoneId: 'milestone', assigneeId: 'membership' },
-    author: 'createdBy',
-    limit: LIMITS.tasks,
-  },
-  planItem: {
-    scope: 'project',
-    noun: 'plan item',
-    ops: SORTABLE,
-    permission: 'work.edit',
-    parent: { field: 'taskId', type: 'task' },
-    author: 'userId',
-    personal: true,
-    idOf: (fields, userId) => planItemId(userId, fields.taskId),
-    ordering: { within: 'userId', sparse: true },
-  },
-  checklistItem: {
-    scope: 'project',
-    noun: 'checklist item',
-    ops: SORTABLE,
-    permission: 'work.edit',
-    label: 'text',
-    content: { text: '' },
-    parent: { field: 'taskId', type: 'task' },
-    ordering: { within: 'taskId' },
-    limit: LIMITS.checklistItems,
-  },
-  contact: {
-    scope: 'project',
-    noun: 'contact',
-    ops: EDITABLE,
-    permission: 'people.edit',
-    label: 'name',
-    pictures: 'cardImageKey',
-    content: {
-      name: '',
-      company: null,
-      role: null,
-      email: null,
-      phone: null,
-      tags: [],
-      cardImageKey: null,
-      notes: null,
-    },
-  },
-  interaction: {
-    scope: 'project',
-    noun: 'interaction',
-    ops: EDITABLE,
-    permission: 'people.edit',
-    parent: { field: 'contactId', type: 'contact' },
-    content: { summary: '' },
-  },
-  followUp: {
-    scope: 'project',
-    noun: 'follow-up',
-    ops: EDITABLE,
-    permission: 'people.edit',
-    parent: { field: 'contactId', type: 'contact' },
-    content: { note: '' },
-    author: 'createdBy',
-  },
-  presentation: {
-    scope: 'project',
-    noun: 'presentation',
-    ops: EDITABLE,
-    permission: 'work.edit',
-    label: 'title',
-    pictures: 'slideKeys',
-    content: { title: '', slideKeys: [] },
-  },
-  activeSpan: { scope: 'project', ops: [] },
-  scoreSnapshot: { scope: 'project', ops: [] },
+export function declareType(type, declaration) {
+  const { editable = {}, fixed = {}, derived = {}, ops = [], isErased = true } = declaration;
+  const fields = { ...editable, ...fixed, ...derived };
+  const namesOf = (test) => Object.keys(fields).filter((name) => test(fields[name]));
+  const collect = (test, valueOf) =>
+    Object.fromEntries(namesOf(test).map((name) => [name, valueOf(fields[name])]));
 
-  profile: { scope: 'account', noun: 'profile', ops: ['update'] },
-  projectListing: { scope: 'account', ops: [] },
-  dismissal: {
-    scope: 'account',
-    noun: 'dismissal',
-    ops: EDITABLE,
-    idOf: (fields) => fields.recommendationId,
-  },
-  qrCode: {
-    scope: 'account',
-    noun: 'QR code',
-    ops: EDITABLE,
-    label: 'name',
-    content: { name: '', content: '' },
-    limit: LIMITS.qrCodes,
-  },
-};
+  const [parentField] = namesOf(({ childOf }) => childOf);
+  const isContent = ({ isTyped, isPicture }) => isTyped || isPicture;
+  const hasContent = isErased && ops.includes('delete') && namesOf(isContent).length > 0;
+  RECORD_TYPES[type] = {
+    ...{ editable, fixed, derived, ops, wording: {}, rules: {} },
+    ...{ neededToday: true, sendsBack: ops.length > 0, isLogged: true },
+    ...declaration,
+    fields,
+    parent: parentField && { field: parentField, type: fields[parentField].childOf },
+    links: collect(
+      ({ linkTo }) => linkTo,
+      ({ linkTo }) => linkTo,
+    ),
+    pictures: namesOf(({ isPicture }) => isPicture)[0],
+    typed: namesOf(({ isTyped }) => isTyped),
+    defaults: collect(
+      (field) => 'default' in field,
+      (field) => field.default,
+    ),
+    /** The values that replace what people wrote, long after a delete (`erasedAt`). */
+    content: hasContent && collect(isContent, ({ default: blank = '' }) => blank),
+  };
+}
 
 export const typesOfScope = (scope) =>
   Object.keys(RECORD_TYPES).filter((type) => RECORD_TYPES[type].scope === scope);
@@ -156,17 +67,8 @@ export const isRestorable = (type) => RECORD_TYPES[type].ops.includes('restore')
 export function limitProblem(type, used) {
   const { limit, parent, scope, noun } = RECORD_TYPES[type];
   if (!limit || used < limit) return null;
-  const holder = scope === 'account' ? 'You' : `A ${parent?.type ?? 'project'}`;
+  const holder = scope === 'account' ? 'You' : `A ${RECORD_TYPES[parent?.type ?? scope].noun}`;
   return `${holder} can have at most ${limit.toLocaleString('en-US')} ${noun}s.`;
 }
 
 export const isLive = (record) => Boolean(record) && !record.deletedAt;
-
-/** A project as its member's account lists it. */
-export const listingOf = ({ id, name, stage, createdAt }, role) => ({
-  id,
-  name,
-  stage,
-  role,
-  createdAt,
-});

@@ -9,6 +9,15 @@ export const HISTORY_DAYS = 30;
 /** A window includes today. */
 export const windowStart = (today, days) => addDays(today, 1 - days);
 
+/** The first day that any window of the score covers, in any zone. */
+export const earliestScoredDay = (today) => addDays(today, -FOLLOW_UP_WINDOW_DAYS - 1);
+
+/** A test for records whose id is their day. */
+export function isOfScoredDay(today) {
+  const earliest = earliestScoredDay(today);
+  return ({ id }) => id >= earliest;
+}
+
 /** Work that is due today and still open is not counted yet: planning must not lower the score. */
 function dueInWindow(records, dueDayOf, isOpen, today, days) {
   const start = windowStart(today, days);

@@ -2,22 +2,23 @@ import { z } from 'zod';
 import { LIMITS } from '../limits.js';
 import { RECORD_TYPES } from '../records/registry.js';
 import { Refusal } from '../refusal.js';
-import { choice, object, uuid } from './fields.js';
+import { choice, object, uuid, wholeNumber } from './fields.js';
 import { parse } from './parse.js';
-import { RECORD_FIELDS, recordShape } from './records.js';
-
-const mapValues = (source, convert) =>
-  Object.fromEntries(Object.entries(source).map(([key, value]) => [key, convert(value, key)]));
-
-export const withoutDefault = (schema) =>
-  schema instanceof z.ZodDefault ? schema.unwrap() : schema;
+import { mapValues, schemaAtCreation, schemaOf } from './records.js';
 
 const IGNORED = z.unknown().optional().meta({ readOnly: true });
-const NOT_STORED = { project: ['role'], followUp: ['pushId'], qrCode: ['userId'] };
 
 /** A client may send back a record that it read. The fields it cannot set are passed over. */
 function fieldsSchema(type, shape) {
-  const names = [...Object.keys(recordShape(type)), 'projectId', ...(NOT_STORED[type] ?? [])];
+  const { fields: declared, notStored = [] } = RECORD_TYPES[type];
+  const names = [
+    'id',
+    ...Object.keys(declared),
+    'createdAt',
+    'updatedAt',
+    'projectId',
+    ...notStored,
+  ];
   const readOnly = Object.fromEntries(names.map((name) => [name, IGNORED]));
   return object({ ...readOnly, ...shape }).overwrite((fields) =>
     Object.fromEntries(
@@ -27,11 +28,14 @@ function fieldsSchema(type, shape) {
 }
 
 /** Per type, the body of a create and of an update. */
-export const FIELD_SCHEMAS = mapValues(RECORD_FIELDS, ({ editable = {}, fixed }, type) => ({
-  create: fieldsSchema(type, { id: uuid('Id').optional(), ...editable, ...fixed }),
+export const FIELD_SCHEMAS = mapValues(RECORD_TYPES, ({ editable, fixed }, type) => ({
+  create: fieldsSchema(type, {
+    id: uuid('Id').optional(),
+    ...mapValues({ ...editable, ...fixed }, schemaAtCreation),
+  }),
   update: fieldsSchema(
     type,
-    mapValues(editable, (schema) => withoutDefault(schema).optional()),
+    mapValues(editable, (field) => schemaOf(field).optional()),
   ),
 }));
 
@@ -48,6 +52,37 @@ const targetSchema = z.object({
 });
 
 const idSchema = z.object({ id: uuid('Id') });
+const authorSchema = z.object({ authorId: uuid('Author').optional() });
+const dependentsSchema = z.object({
+  dependents: wholeNumber('Dependents', 0, Number.MAX_SAFE_INTEGER).default(0),
+});
+
+/** Those of a write's `names` that it has, each checked as values of the type's fields. */
+const valueSets = (write, names) =>
+  Object.fromEntries(
+    names
+      .filter((name) => write[name])
+      .map((name) => [name, parse(FIELD_SCHEMAS[write.type].update, write[name])]),
+  );
+
+/** What each op takes beside its target. */
+const PARTS = {
+  create(write) {
+    const { id: _sameId, ...fields } = parse(FIELD_SCHEMAS[write.type].create, write.fields);
+    return { fields, ...parse(authorSchema, write) };
+  },
+  update: (write) => ({
+    fields: parse(FIELD_SCHEMAS[write.type].update, write.fields),
+    ...valueSets(write, ['seen', 'ifStill']),
+  }),
+  delete: (write) =>
+    write.ifStill && { ...valueSets(write, ['ifStill']), ...parse(dependentsSchema, write) },
+  restore: (write) => ({ isUndo: write.isUndo === true }),
+  reorder: (write) => ({
+    ...parse(reorderSchema, write),
+    ...(write.ifStill && { ifStill: parse(reorderSchema, { ids: write.ifStill }).ids }),
+  }),
+};
 
 /** Checks a write from a client, and answers it in the form that `applyWrite` takes. */
 export function parseWrite(write, scope) {
@@ -56,17 +91,11 @@ export function parseWrite(write, scope) {
   if (spec.scope !== scope || !spec.ops.includes(op)) {
     throw Refusal.invalid({ op: `You can’t ${op} a ${type} here.` });
   }
-  if (op === 'reorder') {
-    const ifStill = write.ifStill && parse(reorderSchema, { ids: write.ifStill }).ids;
-    return { type, op, ...parse(reorderSchema, write), ...(ifStill && { ifStill }) };
-  }
-
-  const { id } = parse(idSchema, write);
-  if (op === 'delete') return { type, op, id };
-  if (op === 'restore') return { type, op, id, isUndo: write.isUndo === true };
-
-  const { id: _sameId, ...fields } = parse(FIELD_SCHEMAS[type][op], write.fields);
-  const ifStill =
-    op === 'update' && write.ifStill && parse(FIELD_SCHEMAS[type].update, write.ifStill);
-  return { type, op, id, fields, ...(ifStill && { ifStill }) };
+  return {
+    type,
+    op,
+    ...(op !== 'reorder' && parse(idSchema, write)),
+    ...PARTS[op](write),
+    ...(write.isTold === true && { isTold: true }),
+  };
 }

@@ -1,20 +1,19 @@
 // After a server is restored from a backup, a phone may hold work that the server has lost.
-import { createWrite, deleteWrite, restoreWrite, updateWrite } from '../planning/actions.js';
 import { can } from '../permissions.js';
-import { isLive, RECORD_TYPES } from '../records/registry.js';
-import { editTimeOf, sameValue } from '../writes/merge.js';
-
-const valuesOf = (source, names) => Object.fromEntries(names.map((name) => [name, source[name]]));
+import { createWrite, deleteWrite, restoreWrite, updateWrite } from '../planning/actions.js';
+import { isLive, isRestorable, RECORD_TYPES } from '../records/registry.js';
+import { linksOf } from '../writes/links.js';
+import { editTimeOf, sameValue, valuesOf } from '../writes/merge.js';
 
 /**
  * What a phone's copy of a record has that the `restored` server's version lacks, or null. Fields
  * are compared one by one, since others may have been edited on the server after the restore. The
  * answer is the record as `shown`, with `replaces`: the server's values of the fields that are newer.
  */
-export function newerPart(known, shown, restored, editable) {
+export function newerPart(type, known, shown, restored) {
   if (!restored) return isLive(known) ? shown : null;
   if (isLive(known) !== isLive(restored) && known.updatedAt <= restored.updatedAt) return null;
-  const newer = Object.keys(editable ?? {}).filter(
+  const newer = Object.keys(RECORD_TYPES[type]?.editable ?? {}).filter(
     (name) =>
       !sameValue(known[name], restored[name]) && editTimeOf(restored, name) <= known.updatedAt,
   );
@@ -25,25 +24,27 @@ export function newerPart(known, shown, restored, editable) {
 }
 
 function mayRescue(type, record, { userId, role }) {
-  const { ops, permission, personal, author } = RECORD_TYPES[type];
-  // Who may enter a project is for its owners to decide again, not for an old copy.
-  if (type === 'membership' || ops.length === 0) return false;
-  return (!permission || can(role, permission)) && (!personal || record[author] === userId);
+  const { sendsBack, permission, personal, author } = RECORD_TYPES[type];
+  return (
+    sendsBack && (!permission || can(role, permission)) && (!personal || record[author] === userId)
+  );
 }
 
-function creationOf(type, lost, { editable, fixed }, find, userId) {
-  const fields = valuesOf(lost, Object.keys({ ...editable, ...fixed }));
-  if ('assigneeId' in fields) {
-    // The sender becomes the author, so a teammate's own task is assigned to them to stay on their Today.
-    const assigneeId = fields.assigneeId ?? (lost.createdBy === userId ? null : lost.createdBy);
-    fields.assigneeId = isLive(find('membership', assigneeId)) ? assigneeId : null;
-  }
-  return createWrite(type, lost.id, fields);
+/** It stays its author's. A link to what the server will not have is left empty, so that the rest arrives. */
+function creationOf(type, lost, canLinkTo) {
+  const { editable, fixed, author } = RECORD_TYPES[type];
+  const fields = valuesOf(
+    lost,
+    Object.keys({ ...editable, ...fixed }).filter((name) => name in lost),
+  );
+  for (const [name, targetType] of linksOf(type))
+    if (!canLinkTo(targetType, fields[name])) fields[name] = null;
+  return { ...createWrite(type, lost.id, fields), ...(author && { authorId: lost[author] }) };
 }
 
 /** Whether a link is empty on the phone because its target was deleted. Sending that delete back empties it. */
 function isEmptiedByDelete(type, record, current, name, allLost) {
-  const targets = allLost[RECORD_TYPES[type].links?.[name]] ?? [];
+  const targets = allLost[RECORD_TYPES[type].links[name]] ?? [];
   return !record[name] && targets.some((one) => one.id === current[name] && !isLive(one));
 }
 
@@ -66,20 +67,35 @@ function changesTo(type, lost, current, allLost) {
 }
 
 /**
- * The writes that send `lost` records (by type, from `newerPart`) back. `find(type, id)` gives the
- * server's record now, and `recordFields` is RECORD_FIELDS. Creates come first, so that no update has
- * to invent the successor or Interaction that is being sent back anyway.
+ * The writes that send `lost` records (by type, from `newerPart`) back; `find(type, id)` gives the
+ * server's record now. Each record follows those that it links to. Creates and restores come first, so
+ * that no update has to invent the successor or Interaction that is being sent back anyway.
  */
-export function rescueWrites(lost, find, person, recordFields) {
-  const creates = [];
-  const changes = [];
-  for (const type of Object.keys(RECORD_TYPES)) {
-    for (const record of (lost[type] ?? []).filter((one) => mayRescue(type, one, person))) {
-      const current = find(type, record.id);
-      if (current) changes.push(...changesTo(type, record, current, lost));
-      else if (isLive(record))
-        creates.push(creationOf(type, record, recordFields[type], find, person.userId));
+export function rescueWrites(lost, find, person) {
+  const waiting = new Map();
+  for (const type of Object.keys(RECORD_TYPES))
+    for (const record of (lost[type] ?? []).filter((one) => mayRescue(type, one, person)))
+      waiting.set(`${type}/${record.id}`, { type, record });
+
+  const writes = [];
+  const created = new Set();
+  const canLinkTo = (type, id) =>
+    created.has(`${type}/${id}`) || (isRestorable(type) ? Boolean : isLive)(find(type, id));
+
+  function send(key) {
+    const { type, record } = waiting.get(key) ?? {};
+    if (!waiting.delete(key)) return;
+    for (const [name, { linkTo, childOf = linkTo }] of Object.entries(RECORD_TYPES[type].fields))
+      if (childOf) send(`${childOf}/${record[name]}`);
+    const current = find(type, record.id);
+    if (current) writes.push(...changesTo(type, record, current, lost));
+    else if (isLive(record)) {
+      writes.push(creationOf(type, record, canLinkTo));
+      created.add(key);
     }
   }
-  return [...creates, ...changes];
+  for (const key of waiting.keys()) send(key);
+
+  const bringsBack = ({ op }) => op === 'create' || op === 'restore';
+  return [...writes.filter(bringsBack), ...writes.filter((write) => !bringsBack(write))];
 }

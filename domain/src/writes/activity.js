@@ -1,26 +1,5 @@
-import { earlierOf, laterOf } from '../ordering.js';
 import { RECORD_TYPES } from '../records/registry.js';
-import { newRecord, sameValue } from './merge.js';
-import { get } from './reads.js';
-
-const QUARTER_HOUR_MS = 15 * 60_000;
-const TEXT_FIELDS = ['title', 'notes'];
-
-/**
- * Notes that the project saw activity at `at`. One span holds the first and last activity of a UTC
- * day, which is enough to tell the active days in any zone. Zones begin their days on a quarter
- * hour, so times are rounded down to one and most writes leave the span as it is.
- */
-export function* markActive({ at, save }) {
-  const slot = new Date(
-    Math.floor(Date.parse(at) / QUARTER_HOUR_MS) * QUARTER_HOUR_MS,
-  ).toISOString();
-  const id = slot.slice(0, 10);
-  const span = yield get('activeSpan', id);
-  if (span && span.firstAt <= slot && slot <= span.lastAt) return;
-  const times = { firstAt: earlierOf(span?.firstAt, slot), lastAt: laterOf(span?.lastAt, slot) };
-  save('activeSpan', newRecord(id, times, at));
-}
+import { sameValue, valuesOf } from './merge.js';
 
 function verbOfUpdate(type, before, after, changed) {
   if (changed.includes('status')) {
@@ -29,22 +8,24 @@ function verbOfUpdate(type, before, after, changed) {
     if (before.status === 'done') return 'reopened';
   }
   if (changed.includes('snoozedUntil') && after.snoozedUntil) return 'snoozed';
-  return type === 'planItem' ? 'planned' : 'updated';
+  return RECORD_TYPES[type].wording.editVerb ?? 'updated';
 }
 
-const pick = (source, names) => Object.fromEntries(names.map((name) => [name, source[name]]));
-
 /** An edit's verb and detail. Text that it replaced, or that lost the merge, stays readable there. */
-export function describeEdit(type, before, after, fields, lost) {
+export function describeEdit({ type, fields, ifStill }, before, after, conflicts) {
   const changed = Object.keys(fields).filter((name) => !sameValue(before[name], after[name]));
-  const replaced = TEXT_FIELDS.filter((name) => changed.includes(name) && before[name]);
-  const overruled = TEXT_FIELDS.filter((name) => lost[name] && lost[name] !== after[name]);
+  const isText = (name) => RECORD_TYPES[type].fields[name].merge === 'text';
+  const replaced = changed.filter((name) => isText(name) && before[name]);
+  const lost = conflicts.filter(({ text }) => text).map(({ field, text }) => [field, text]);
   return {
-    verb: verbOfUpdate(type, before, after, changed),
+    verb:
+      ifStill && changed.length === 0
+        ? 'tried to undo'
+        : verbOfUpdate(type, before, after, changed),
     detail: {
-      changed: pick(after, changed),
-      ...(replaced.length > 0 && { replaced: pick(before, replaced) }),
-      ...(overruled.length > 0 && { lost: pick(lost, overruled) }),
+      changed: valuesOf(after, changed),
+      ...(replaced.length > 0 && { replaced: valuesOf(before, replaced) }),
+      ...(lost.length > 0 && { lost: Object.fromEntries(lost) }),
     },
   };
 }
@@ -60,11 +41,3 @@ export function describeTarget(type, record, parent) {
     label: label ?? null,
   };
 }
-
-/** Whether an event only moves a plan along with the snooze just before it. A feed shows the two as one. */
-export const isPartOfSnooze = ({ verb, actorId, subjectId, detail }, previous) =>
-  verb === 'planned' &&
-  previous?.verb === 'snoozed' &&
-  previous.actorId === actorId &&
-  previous.subjectId === subjectId &&
-  previous.detail.changed.snoozedUntil === detail?.changed.date;

@@ -1,9 +1,16 @@
 // The one place where a write changes records. The phone runs it to show a queued write at once,
-// and the server runs it again to store the result.
-import { requirePermission } from '../permissions.js';
-import { isLive, RECORD_TYPES } from '../records/registry.js';
+// and the server runs it again to store the result. A type's declaration may add these `rules`:
+//
+//   implied(fields, current)          more fields for a create or an update to set
+//   settled(record, before, context)  the record as it is to be saved
+//   after(before, record, context)    what else changes with it
+//   afterAnyWrite(event, context)     what changes with every write in the type's scope
+//
+// All but the first may be generators that read (see reads.js), and may call `context.save`.
+import { authorize, requireOwn } from '../access.js';
+import { isLive, RECORD_TYPES, typesOfScope } from '../records/registry.js';
 import { notFound, Refusal } from '../refusal.js';
-import { describeEdit, describeTarget, markActive } from './activity.js';
+import { describeEdit, describeTarget } from './activity.js';
 import {
   deleteAgain,
   deleteRecord,
@@ -12,52 +19,15 @@ import {
   stillDeleted,
   undeleted,
 } from './deletes.js';
+import { mergeEdit } from './edit.js';
 import { requireLinks, requireParent, wasDeleted } from './links.js';
-import { mergeEdit, newRecord } from './merge.js';
-import {
-  afterFollowUpChange,
-  afterInteractionChange,
-  impliedFollowUpFields,
-  restoredContact,
-  settledContact,
-} from './peopleRules.js';
-import { get, takenElsewhere } from './reads.js';
-import { isInMyOrder, namedRecords, nextOrder, reorder } from './reorder.js';
+import { newRecord, valuesOf } from './merge.js';
+import { get, resultOf, takenElsewhere } from './reads.js';
+import { namedRecords, nextOrder, reorder, undoReorder } from './reorder.js';
 import { requireRoom } from './room.js';
-import { mergeStatus, withCompletion, withoutStatus } from './status.js';
-import { afterTaskChange, impliedTaskFields, settledTask } from './taskRules.js';
-import { afterMembershipChange, afterProjectChange } from './teamRules.js';
-import { withTileSettled } from './tileRules.js';
-import { stillUndoable } from './undo.js';
-import { listUnlinked, withEditedLinks, withoutDeadLinks } from './unlinked.js';
-
-const TYPE_RULES = {
-  task: { implied: impliedTaskFields, settled: settledTask, after: afterTaskChange },
-  contact: { settled: settledContact, restored: restoredContact },
-  followUp: { implied: impliedFollowUpFields, after: afterFollowUpChange },
-  interaction: { after: afterInteractionChange },
-  project: { after: afterProjectChange },
-  membership: { after: afterMembershipChange },
-  qrCode: { amongSiblings: withTileSettled },
-};
-
-function* authorize({ type, op, id }, { scopeId, actorId }) {
-  const { scope, permission } = RECORD_TYPES[type];
-  if (scope === 'account') return;
-  const membership = yield get('membership', actorId);
-  if (type === 'project' && op === 'create' && id === scopeId && !(yield get('project', id)))
-    return;
-  if (!isLive(membership)) throw notFound('project');
-  const isLeaving = type === 'membership' && op === 'delete' && id === actorId;
-  if (!isLeaving) requirePermission(membership.role, permission);
-}
-
-function requireOwn(type, record, actorId) {
-  const { personal, author, noun } = RECORD_TYPES[type];
-  if (personal && record[author] !== actorId) {
-    throw new Refusal('forbidden', `You can only change your own ${noun}s.`);
-  }
-}
+import { withCompletion } from './status.js';
+import { isAsWritten, tellNotUndone } from './undo.js';
+import { listUnlinked, withoutDeadLinks } from './unlinked.js';
 
 function* requireTarget({ type, id }, { actorId }) {
   const record = yield get(type, id);
@@ -66,136 +36,142 @@ function* requireTarget({ type, id }, { actorId }) {
   return record;
 }
 
-function* preparedFields({ type, fields, ifStill }, current, { at, actorId, dayOf }) {
-  const wanted = ifStill ? stillUndoable(current, fields, ifStill, actorId) : fields;
-  yield* requireLinks(type, wanted);
+function* preparedFields({ type, fields, ifStill }, current, { at, dayOf }) {
+  yield* requireLinks(type, fields);
   // An Undo names every field that it takes back.
-  const implied = !ifStill && TYPE_RULES[type]?.implied?.(wanted, current);
-  return withCompletion({ ...wanted, ...implied }, dayOf(at));
+  const implied = !ifStill && RECORD_TYPES[type].rules.implied?.(fields, current);
+  return withCompletion(type, { ...fields, ...implied }, dayOf(at));
 }
 
-const settled = (type, record, actorId) => TYPE_RULES[type]?.settled?.(record, actorId) ?? record;
-
-function* edit(type, before, fields, context, ifStill) {
-  const options = { isUndo: Boolean(ifStill) };
-  const { record, lost } = mergeEdit(before, withoutStatus(fields), context, options);
-  const won = Object.keys(fields).filter((name) => !(name in lost));
-  const linked = yield* withEditedLinks(type, before, record, won, options);
-  const after = settled(type, mergeStatus(linked, fields, context, ifStill), context.actorId);
-  return { before, after, ...describeEdit(type, before, after, fields, lost) };
+function* edit(before, write, context) {
+  const after = yield* mergeEdit(before, write, context);
+  const written = Object.keys(write.fields);
+  return { before, after, written, ...describeEdit(write, before, after, context.conflicts) };
 }
 
 const OPS = {
   *create(write, context) {
     const { type } = write;
     const { actorId, scopeId, at } = context;
-    const { idOf, author, ordering, noun } = RECORD_TYPES[type];
+    const { idOf, author, personal, ordering, noun, scope, editable, defaults } =
+      RECORD_TYPES[type];
     const id = idOf?.(write.fields, actorId) ?? write.id;
     const existing = yield get(type, id);
     if (!idOf) {
       if (existing?.deletedAt) throw wasDeleted(type);
-      const isOtherProject = type === 'project' && id !== scopeId;
-      if (existing || isOtherProject || (yield takenElsewhere(type, id))) {
+      const isOtherScope = type === scope && id !== scopeId;
+      if (existing || isOtherScope || (yield takenElsewhere(type, id))) {
         throw new Refusal('exists', `A ${noun} with this id already exists.`);
       }
     }
     const fields = yield* preparedFields(write, undefined, context);
-    if (author) fields[author] = actorId;
+    if (author) fields[author] = (!personal && write.authorId) || actorId;
     if (ordering) fields.order ??= yield* nextOrder(type, fields);
 
     // A record with a derived id is set rather than made: every create counts as an edit of it.
     if (idOf) {
+      const part = (isEditable) =>
+        valuesOf(
+          fields,
+          Object.keys(fields).filter((name) => name in editable === isEditable),
+        );
       const revived =
         existing?.deletedAt && !stillDeleted(existing, context) ? undeleted(existing) : existing;
-      return yield* edit(type, revived ?? newRecord(id, {}, at), fields, context);
+      const before = revived ?? newRecord(id, { ...defaults, ...part(false) }, at);
+      return yield* edit(before, { type, fields: part(true) }, context);
     }
     yield* requireRoom(type, fields);
-    const record = yield* withoutDeadLinks(type, newRecord(id, fields, at));
-    return { after: settled(type, record, actorId), verb: 'created' };
+    const after = yield* withoutDeadLinks(type, newRecord(id, { ...defaults, ...fields }, at));
+    return { after, verb: 'created' };
   },
 
   *update(write, context) {
     const record = yield* requireTarget(write, context);
     if (record.deletedAt) throw wasDeleted(write.type);
     const fields = yield* preparedFields(write, record, context);
-    return yield* edit(write.type, record, fields, context, write.ifStill);
+    return yield* edit(record, { ...write, fields }, context);
   },
 
   *delete(write, context) {
     const before = yield* requireTarget(write, context);
-    const after = yield* (before.deletedAt ? deleteAgain : deleteRecord)(
-      write.type,
-      before,
-      context,
-    );
-    return { before, after, verb: 'deleted' };
+    if (write.ifStill && isLive(before) && !(yield* isAsWritten(before, write))) {
+      tellNotUndone(write, 'stays: someone has worked on it since', context);
+      return { before, after: before, verb: 'tried to delete' };
+    }
+    const remove = before.deletedAt ? deleteAgain : deleteRecord;
+    return { before, after: yield* remove(write.type, before, context), verb: 'deleted' };
   },
 
   *restore(write, context) {
+    const { type, isUndo } = write;
     const before = yield* requireTarget(write, context);
     if (!before.deletedAt) return { before, after: before, verb: 'restored' };
     const unrestored =
-      stillDeleted(before, context, write) ??
-      (write.isUndo && (yield* leftToParent(write.type, before)));
-    // In words, since a phone shows a verb that it does not know as it is.
-    if (unrestored) return { before, after: unrestored, verb: 'tried to restore' };
-    if (before.erasedAt) {
-      throw new Refusal(
-        'deleted',
-        `This ${RECORD_TYPES[write.type].noun} was deleted too long ago to restore.`,
-      );
+      stillDeleted(before, context, write) ?? (isUndo && (yield* leftToParent(type, before)));
+    if (unrestored) {
+      if (isUndo) tellNotUndone(write, 'stays deleted: a teammate deleted it too', context);
+      return { before, after: unrestored, verb: 'tried to restore' };
     }
-    yield* requireRoom(write.type, before);
-    const record = yield* restoreRecord(write.type, before, context);
-    const { restored } = TYPE_RULES[write.type] ?? {};
-    return { before, after: restored ? yield* restored(before, record) : record, verb: 'restored' };
+    if (before.erasedAt) {
+      const { noun } = RECORD_TYPES[type];
+      throw new Refusal('deleted', `This ${noun} was deleted too long ago to restore.`);
+    }
+    yield* requireRoom(type, before);
+    return { before, after: yield* restoreRecord(type, before, context), verb: 'restored' };
   },
 };
 
 function* changeRecord(write, context) {
   const { type, op } = write;
-  const { before, after: alone, verb, detail } = yield* OPS[op](write, context);
-  const { amongSiblings } = TYPE_RULES[type] ?? {};
-  const after = amongSiblings ? yield* amongSiblings(before, alone, context) : alone;
-  const link = RECORD_TYPES[type].parent;
+  const { rules, parent: link } = RECORD_TYPES[type];
+  const { before, after, written, verb, detail } = yield* OPS[op](write, context);
+  const isSettled = after === before || !rules.settled;
+  const record = isSettled ? after : yield* resultOf(rules.settled(after, before, context));
   // A delete, or its Undo, may leave a record gone with its parent; every other write needs the parent.
   const parent =
-    link && (op === 'delete' || (write.isUndo && after.deletedAt))
-      ? yield get(link.type, after[link.field])
-      : yield* requireParent(type, after);
-  if (after !== before) {
-    context.save(type, after);
-    yield* TYPE_RULES[type]?.after?.(before, after, context) ?? [];
+    link && (op === 'delete' || (write.isUndo && record.deletedAt))
+      ? yield get(link.type, record[link.field])
+      : yield* requireParent(type, record);
+  if (record !== before) {
+    context.save(type, record);
+    yield* resultOf(rules.after?.(before, record, context));
   }
-  return { record: after, event: { verb, detail, ...describeTarget(type, after, parent) } };
+  return { record, written, event: { verb, detail, ...describeTarget(type, record, parent) } };
 }
 
-function* reorderRecords({ type, ids, ifStill }, context) {
+function* reorderRecords(write, context) {
+  const { type, ids, ifStill } = write;
   const named = yield* namedRecords(type, ids);
   for (const record of named) requireOwn(type, record, context.actorId);
-  const isApplied =
-    (!ifStill || (yield* isInMyOrder(type, ifStill, context))) &&
-    (yield* reorder(type, named, context, { isUndo: Boolean(ifStill) }));
+  const isApplied = yield* (ifStill ? undoReorder : reorder)(write, named, context);
   const event = { verb: 'reordered', targetType: type, targetId: ids[0] };
   return { event: isApplied ? event : { ...event, detail: { changed: {} } } };
 }
 
 /**
  * Runs a write that `parseWrite` has checked (see reads.js for how). It changes nothing itself: it
- * answers the target `record`, all `changes` and one activity `event`, or throws a Refusal.
+ * answers the target `record`, all `changes`, any activity `event`, and the `undoProblem` of an Undo
+ * that did not apply whole. Or it throws a Refusal.
  *
  * `profile` is the actor's, `at` the edit time, and `dayOf` the zone for a default completion date.
  * A server also gives `arrivedAt`, its own time.
  */
-export function* applyWrite(write, { scopeId, profile, at, arrivedAt = at, dayOf }) {
+export function* applyWrite(write, { scopeId, profile, at, arrivedAt, dayOf }) {
+  const { scope, isLogged } = RECORD_TYPES[write.type];
   const changes = [];
   const save = (type, record) => changes.push({ type, record });
-  const context = { scopeId, profile, actorId: profile.id, at, arrivedAt, dayOf, save };
+  const times = { at, arrivedAt: arrivedAt ?? at, isServer: Boolean(arrivedAt), dayOf };
+  const context = { scopeId, profile, actorId: profile.id, ...times, save, conflicts: [] };
 
   yield* authorize(write, context);
-  const apply = write.op === 'reorder' ? reorderRecords : changeRecord;
-  const { record, event } = yield* apply(write, context);
+  const result = yield* (write.op === 'reorder' ? reorderRecords : changeRecord)(write, context);
   yield* listUnlinked(changes, context);
-  if (RECORD_TYPES[write.type].scope === 'project') yield* markActive(context);
-  return { record, changes, event: { ...event, actorId: profile.id, at } };
+
+  const event = isLogged ? { ...result.event, actorId: profile.id, at } : undefined;
+  const undoProblem = context.conflicts.find(({ text }) => !text)?.message;
+  // One reason is enough, and none if the device has given it already.
+  if (undoProblem) context.conflicts.length = write.isTold ? 0 : 1;
+  for (const type of typesOfScope(scope))
+    yield* resultOf(RECORD_TYPES[type].rules.afterAnyWrite?.(event, context));
+  return { ...result, changes, event, undoProblem };
 }

@@ -2,19 +2,12 @@
 // later (`also`). It stays deleted while any of their deletes stands. A record removed only as a side
 // effect has no `deletion`. Clean-up reads `deletedAt` and `updatedAt`, and must not take children
 // before their parent. So neither moves later, and `at` holds the time of `by`'s delete if it differs.
-import { daysBetween } from '../time/days.js';
 import { ascending, earlierOf } from '../ordering.js';
 import { isRestorable, RECORD_TYPES } from '../records/registry.js';
 import { linksTo } from './links.js';
-import { touched } from './merge.js';
+import { isLater, touched } from './merge.js';
 import { get, where } from './reads.js';
-import { awaitsLink, relinked, unlinked, withoutDeadLinks } from './unlinked.js';
-
-export const RESTORE_DAYS = 30;
-
-/** Whether a person deleted the record within the days in which it is offered back. See `deleteRecord`. */
-export const isRecentlyDeleted = (record, { today, dayOf }) =>
-  Boolean(record.deletion) && daysBetween(dayOf(record.updatedAt), today) <= RESTORE_DAYS;
+import { awaitsLink, unlinked, withLink, withoutDeadLinks } from './unlinked.js';
 
 /** The live dependents, and those that went when an Undo withdrew the record (see taskRules.js). */
 function* dependentsOf(record, { type, field }) {
@@ -53,11 +46,11 @@ const deletesOf = ({ deletedAt, deletion }) => [
 
 function withDeletes(record, deletes) {
   const [{ by, at }, ...also] = [...deletes].sort(ascending((one) => one.at));
-  const { affected } = record.deletion;
+  const { at: _at, also: _also, ...effects } = record.deletion;
   const deletedAt = earlierOf(record.deletedAt, at);
   const deletion = {
+    ...effects,
     by,
-    affected,
     ...(at !== deletedAt && { at }),
     ...(also.length > 0 && { also }),
   };
@@ -70,7 +63,8 @@ export function* deleteAgain(type, record, context) {
   if (record.erasedAt || !isRestorable(type)) return record;
   if (!record.deletion) return yield* deleteRecord(type, record, context);
   const deletes = deletesOf(record);
-  if (deletes.some((one) => one.by === by && one.at >= at)) return record;
+  if (deletes.some((one) => one.by === by && (one.at === at || isLater(one.at, context))))
+    return record;
   return withDeletes(record, [...deletes.filter((one) => one.by !== by), { by, at }]);
 }
 
@@ -78,9 +72,11 @@ export function* deleteAgain(type, record, context) {
  * The record with the deletes that a restore leaves standing, or undefined if it leaves none. A
  * restore reverses no delete that was made after it, and an Undo only that person's own.
  */
-export function stillDeleted(record, { actorId, at }, { isUndo } = {}) {
+export function stillDeleted(record, context, { isUndo } = {}) {
   const deletes = deletesOf(record);
-  const standing = deletes.filter((one) => one.at > at || (isUndo && one.by !== actorId));
+  const standing = deletes.filter(
+    ({ at, by }) => isLater(at, context) || (isUndo && by !== context.actorId),
+  );
   if (standing.length === deletes.length) return record;
   return standing.length > 0 ? withDeletes(record, standing) : undefined;
 }
@@ -105,7 +101,7 @@ export function* restoreRecord(type, record, { at, save }) {
       if (link.isChild) {
         if (!dependent.deletion) save(link.type, touched(undeleted(dependent), {}, at));
       } else if (awaitsLink(dependent, link.field, record.id)) {
-        const linked = relinked(dependent, link.field, record.id);
+        const linked = withLink(dependent, link.field, record.id);
         save(link.type, linked.deletedAt ? linked : touched(linked, {}, at));
       }
     }

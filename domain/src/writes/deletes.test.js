@@ -4,14 +4,7 @@ import { madeBy, outcomes, outcomesOfQueues, timesOfTwo } from '../../test/arriv
 import { MemoryScope } from '../../test/MemoryScope.js';
 import { forAll } from '../../test/properties.js';
 import { successorId } from '../ids.js';
-import {
-  completeWrite,
-  deleteWrite,
-  isLive,
-  restoreWrite,
-  undoProblem,
-  updateWrite,
-} from '../index.js';
+import { completeWrite, deleteWrite, isLive, restoreWrite, updateWrite } from '../index.js';
 
 function taskWithStep() {
   const project = new MemoryScope();
@@ -93,10 +86,11 @@ test('a second delete has its own Undo, and does not renew the days for restorin
 test('an Undo that leaves the record deleted says so', () => {
   const { project, write } = taskWithStep();
   const [mayas, sams] = [project.maya, project.sam].map((by) => project.write(write, { by }).undo);
-  assert.equal(project.write(mayas).event.verb, 'tried to restore');
-  assert.match(undoProblem([mayas], project.get), /task stays deleted/);
-  assert.equal(project.write(sams, { by: project.sam }).event.verb, 'restored');
-  assert.equal(undoProblem([sams], project.get), null);
+  const first = project.write(mayas);
+  assert.equal(first.event.verb, 'tried to restore');
+  assert.match(first.undoProblem, /task stays deleted/);
+  const second = project.write(sams, { by: project.sam });
+  assert.deepEqual([second.event.verb, second.undoProblem], ['restored', undefined]);
 });
 
 test('nothing puts off the clean-up of a deleted task past that of its checklist', () => {

@@ -19,7 +19,7 @@ export function* requireParent(type, record) {
 }
 
 /** A type's optional links, as `[field, targetType]`. */
-export const linksOf = (type) => Object.entries(RECORD_TYPES[type].links ?? {});
+export const linksOf = (type) => Object.entries(RECORD_TYPES[type].links);
 
 /**
  * Refuses links to records of other projects and to people who are not members. A link to a
@@ -35,7 +35,7 @@ export function* requireLinks(type, fields) {
 }
 
 export function linksTo(targetType) {
-  return Object.entries(RECORD_TYPES).flatMap(([type, { parent, links = {} }]) => [
+  return Object.entries(RECORD_TYPES).flatMap(([type, { parent, links }]) => [
     ...(parent?.type === targetType ? [{ type, field: parent.field, isChild: true }] : []),
     ...Object.keys(links)
       .filter((field) => links[field] === targetType)

@@ -1,8 +1,8 @@
-// Last write wins per field, by when the edit was made. `fieldTimes` holds the time of each field's
-// winning edit, and `fieldTimes.editors` who made it. A field that was never edited has neither, so
-// any edit beats the created value.
+// Last write wins per field, by when the edit was made. `fieldTimes[field]` stamps the winning edit as
+// `{ at, by, under }`. `under` is the runner-up, `{ at, by, value }`, which returns if the winner is
+// undone. A field that was never edited has no stamp, so any edit beats the created value. A phone keeps
+// no stamps at all, so there every edit wins.
 import { laterOf } from '../ordering.js';
-import { lastReplaced, popReplaced, pushReplaced } from './replaced.js';
 
 export const newRecord = (id, fields, at) => ({ id, ...fields, createdAt: at, updatedAt: at });
 
@@ -17,51 +17,52 @@ export function touched(record, values, at) {
 
 export const sameValue = (a, b) => JSON.stringify(a ?? null) === JSON.stringify(b ?? null);
 
-/** `status` and `completedOn` move together, so they share a clock. */
-const clockOf = (field) => (field === 'completedOn' ? 'status' : field);
+export const valuesOf = (source, names) =>
+  Object.fromEntries(names.map((name) => [name, source[name]]));
 
-/** When a field's winning edit was made; before any time, if it was never edited. */
-export const editTimeOf = (record, field) => record.fieldTimes?.[clockOf(field)] ?? '';
+/** Whether `time` is after the edit in hand. One that lies in the future comes from a clock that was since set back. */
+export const isLater = (time, { at, arrivedAt }) => time > at && time <= arrivedAt;
 
-/** Who made a field's winning edit. A phone does not know, nor does a record from an earlier release. */
-export const editorOf = (record, field) => record.fieldTimes?.editors?.[field];
+export const stampOf = (record, field) => record.fieldTimes?.[field];
 
-/** Whether an edit is that person's to undo. One without a name counts as theirs. */
-export const isEditOf = (userId, editor) => (editor ?? userId) === userId;
-
-/** Whether a field has the value that an Undo expects of it, if it expects one. */
-export const stillHolds = (record, ifStill, name) =>
-  !(name in ifStill) || sameValue(record[name], ifStill[name]);
-
-const withEditor = (fieldTimes, field, by) => ({
-  ...fieldTimes,
-  editors: { ...fieldTimes.editors, [field]: by },
+export const withStamp = (record, field, stamp) => ({
+  ...record,
+  fieldTimes: { ...record.fieldTimes, [field]: stamp },
 });
 
-/**
- * Merges the edit that `actorId` made at `at`. A tie goes to this edit, as the later arrival.
- *
- * An Undo leaves each field the time of the edit that it takes back. A teammate's edit from between
- * the two then wins, also if it arrives after the Undo. The field is its previous editor's again.
- */
-export function mergeEdit(record, fields, { at, actorId }, { isUndo = false } = {}) {
-  const won = {};
-  const lost = {};
-  let fieldTimes = { ...record.fieldTimes };
-  for (const [field, value] of Object.entries(fields)) {
-    if (at < editTimeOf(record, field)) {
-      lost[field] = value;
-      continue;
-    }
-    won[field] = value;
-    if (isUndo) {
-      const by = lastReplaced(fieldTimes, field)?.by;
-      fieldTimes = withEditor(popReplaced(fieldTimes, field), field, by);
-    } else {
-      const replaced = { by: editorOf(record, field), unlinked: fieldTimes.unlinked?.[field] };
-      fieldTimes = withEditor(pushReplaced(fieldTimes, field, replaced), field, actorId);
-      fieldTimes[field] = at;
-    }
+/** When a field was last edited, counting completions; before any time, if never. */
+export function editTimeOf(record, field) {
+  const stamps = [field, field === 'completedOn' && 'status'].flatMap(
+    (name) => stampOf(record, name) ?? [],
+  );
+  return stamps
+    .flatMap(({ at, done = [] }) => [at, ...done.map((one) => one.at)])
+    .reduce(laterOf, '');
+}
+
+/** A tie goes to this edit, as the later arrival. Without `keepsValue`, an Undo must bring the old value. */
+export function mergeField(record, field, value, context, { keepsValue = true } = {}) {
+  const { at, actorId: by } = context;
+  const stamp = stampOf(record, field) ?? {};
+  if (isLater(stamp.at, context)) {
+    const isRunnerUp = stamp.under && !isLater(stamp.under.at, context);
+    return isRunnerUp ? withStamp(record, field, { ...stamp, under: { at, by, value } }) : record;
   }
-  return { record: touched(record, { ...won, fieldTimes }, at), lost };
+  const under = { at: stamp.at, by: stamp.by === by ? undefined : stamp.by };
+  if (keepsValue) under.value = record[field];
+  return withStamp({ ...record, [field]: value }, field, { at, by, under });
+}
+
+/** Whether a field's winning edit is this person's to undo. One that an Undo uncovered is nobody's. */
+export function isMineToUndo(record, field, context) {
+  const stamp = stampOf(record, field);
+  return (
+    !stamp || (stamp.by === context.actorId && Boolean(stamp.under) && !isLater(stamp.at, context))
+  );
+}
+
+/** Takes a field's winning edit back. `known` is the value that the device had before it. */
+export function uncoverField(record, field, known, { actorId }) {
+  const { at, by = actorId, value = known } = stampOf(record, field)?.under ?? {};
+  return withStamp({ ...record, [field]: value }, field, { at, by });
 }

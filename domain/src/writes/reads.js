@@ -16,6 +16,11 @@ export const count = (type, field, value) => ['count', type, field, value];
 /** Whether another scope uses the id. */
 export const takenElsewhere = (type, id) => ['takenElsewhere', type, id];
 
+/** What a rule answers, whether or not it is a generator that reads. */
+export function* resultOf(rule) {
+  return rule?.[Symbol.iterator] ? yield* rule : rule;
+}
+
 export function runSync(rule, reader) {
   let step = rule.next();
   while (!step.done) {

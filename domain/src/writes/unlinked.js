@@ -1,33 +1,34 @@
 // A record never shows a link to a deleted one, but restoring that must link it again, in whatever
-// order the writes arrived. So `fieldTimes.unlinked` keeps what each emptied link stood for: an id, or
-// null for none. The deleted record lists the candidates in `deletion.affected`.
+// order the writes arrived. So `fieldTimes.unlinked` keeps what each emptied link stood for, and the
+// deleted record lists the candidates in `deletion.affected`.
 import { isLive, isRestorable } from '../records/registry.js';
 import { linksOf } from './links.js';
+import { stampOf, withStamp } from './merge.js';
 import { get } from './reads.js';
-import { lastReplaced } from './replaced.js';
 
-const lostLink = (record, field) => record.fieldTimes?.unlinked?.[field];
+const lostLink = (record, field) => stampOf(record, 'unlinked')?.[field];
 
-const withLink = (record, field, id, lost) => ({
-  ...record,
-  [field]: id,
-  fieldTimes: { ...record.fieldTimes, unlinked: { ...record.fieldTimes?.unlinked, [field]: lost } },
-});
+/** The record linked to `id`, or waiting for the link to `lost`. */
+export const withLink = (record, field, id, lost) =>
+  withStamp({ ...record, [field]: id }, 'unlinked', {
+    ...stampOf(record, 'unlinked'),
+    [field]: lost,
+  });
 
 /** Empties a link to a deleted record. Only one that can be restored is waited for. */
 export const unlinked = (record, field, targetType) =>
-  isRestorable(targetType)
-    ? withLink(record, field, null, record[field])
-    : { ...record, [field]: null };
+  withLink(record, field, null, isRestorable(targetType) ? record[field] : undefined);
 
-export const relinked = (record, field, id) => withLink(record, field, id, null);
-
-/** What a link would hold if its target had not been deleted. */
+/** What a field would hold if no link's target had been deleted. */
 export const meantLink = (record, field) => record[field] ?? lostLink(record, field);
+
+/** Puts back an emptied link, so that an edit merges with what it stood for. */
+export const withMeantLink = (record, field) =>
+  lostLink(record, field) ? withLink(record, field, meantLink(record, field)) : record;
 
 /** Whether a listed record still waits for that link. A phone keeps no note, so there an empty link does. */
 export const awaitsLink = (record, field, id) =>
-  !record[field] && [id, undefined].includes(lostLink(record, field));
+  !record[field] && (!record.fieldTimes || lostLink(record, field) === id);
 
 /** Empties the record's links to deleted records, as if it had come just before those deletes. */
 export function* withoutDeadLinks(type, record, fields = Object.keys(record)) {
@@ -37,23 +38,6 @@ export function* withoutDeadLinks(type, record, fields = Object.keys(record)) {
       result = unlinked(result, field, targetType);
   }
   return result;
-}
-
-/** Settles the links among the `fields` that an edit won. */
-export function* withEditedLinks(type, before, after, fields, { isUndo }) {
-  let result = after;
-  for (const [field, targetType] of linksOf(type)) {
-    if (!fields.includes(field) || !isRestorable(targetType)) continue;
-    if (!isUndo || after[field]) {
-      result = relinked(result, field, after[field]);
-      continue;
-    }
-    // A phone knew the link as empty, so its Undo returns to what that stood for.
-    const meant = lastReplaced(before.fieldTimes, field)?.unlinked;
-    const isUnknown = meant === undefined && before[field];
-    result = withLink(result, field, meant ?? null, isUnknown ? undefined : null);
-  }
-  return yield* withoutDeadLinks(type, result, fields);
 }
 
 /** Lists each record that a write leaves waiting for a link with the deleted record that it waits for. */

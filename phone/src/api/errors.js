@@ -1,6 +1,11 @@
 import { Refusal } from '@startup-workspace/domain';
 
-/** The server gave no verdict, so the request may be tried again. `reason` is `offline` or `server`. */
+const OUTDATED = ['app_outdated', 'server_outdated'];
+
+/**
+ * The server gave no verdict, so the request may be tried again. `reason` is `offline`, `server`, or
+ * the side that is outdated.
+ */
 export class Unreachable extends Error {
   constructor(reason, message, retryAfterMs) {
     super(
@@ -38,5 +43,6 @@ export function apiErrorOf({ response }) {
     );
   }
   if (response.status >= 500 || !error?.code) return new Unreachable('server', error?.message);
+  if (OUTDATED.includes(error.code)) return new Unreachable(error.code, error.message);
   return new Refusal(error.code, error.message, error.fields);
 }

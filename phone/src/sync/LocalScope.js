@@ -127,24 +127,33 @@ export class LocalScope {
    * `madeAt` backdates them, with a time for each.
    */
   async write(writes, { madeAt } = {}) {
+    return (await this.#enqueue(writes, madeAt)).undo;
+  }
+
+  /** Runs the writes that `write` answered. Answers what to tell the user if they did not apply whole. */
+  async undo(writes) {
+    return (await this.#enqueue(writes)).undoProblem;
+  }
+
+  async #enqueue(writes, madeAt) {
     const [{ parseWrite }] = await Promise.all([this.engine.loadSchemas(), this.open()]);
     const parsed = writes.map((write) => parseWrite(write, this.kind));
-    const undo = await this.#queueLock.runExclusive(async () => {
+    const outcome = await this.#queueLock.runExclusive(async () => {
       const entries = this.queue.entriesFor(parsed, this.replica.queue, this.replica.seenAt);
       if (madeAt) entries.forEach((entry, i) => (entry.editedAt = madeAt[i]));
-      const inverse = this.replica.rehearse(entries);
-      await this.queue.add(entries);
-      this.replica.enqueue(entries);
+      const rehearsed = this.replica.rehearse(entries);
+      await this.queue.add(rehearsed.entries);
+      this.replica.enqueue(rehearsed.entries);
       const isOnlyHere = !this.cursor && this.isUnfounded();
       this.state.setState({
         waiting: this.replica.queue.length,
         ...(isOnlyHere && { whole: true }),
       });
-      return inverse;
+      return rehearsed;
     });
     this.engine.announce(this.id);
     this.engine.onQueued?.(this);
-    return undo;
+    return outcome;
   }
 
   /** Whether the write that creates this project is still queued. */

@@ -28,18 +28,12 @@ export class LostRecords {
 
   /** Holds what the scope has that `restored`, a replica of the restored server, does not. */
   async keepNewerThan(restored) {
-    const { RECORD_FIELDS } = await this.#engine.loadSchemas();
     const { replica, view } = this.#scope;
     // As shown, with the queue laid over: a queued edit of a lost record has nowhere else to go.
     const newer = [...replica.serverRecords()]
       .map(([type, known]) => [
         type,
-        newerPart(
-          known,
-          view.get(type, known.id),
-          restored.serverRecord(type, known.id),
-          RECORD_FIELDS[type].editable,
-        ),
+        newerPart(type, known, view.get(type, known.id), restored.serverRecord(type, known.id)),
       ])
       .filter(([, part]) => part);
     const newerIds = new Set(newer.map(([, { id }]) => id));
@@ -65,12 +59,12 @@ export class LostRecords {
 
   /** The writes that would send them back, leaving out what a teammate has sent meanwhile. */
   async writes() {
-    const { RECORD_FIELDS } = await this.#engine.loadSchemas();
+    await this.#scope.load();
     const { view } = this.#scope;
     const userId = this.#engine.user.id;
     const person = { userId, role: view.get('membership', userId)?.role };
     const find = (type, id) => view.get(type, id);
-    return rescueWrites(this.state.getState().records ?? {}, find, person, RECORD_FIELDS);
+    return rescueWrites(this.state.getState().records ?? {}, find, person);
   }
 
   async sendBack() {

@@ -4,8 +4,13 @@
 // A rewritten chunk gets a new key, and the index that names it is written last, so a kill at any
 // point leaves the old cache or the new. Browser tabs share the storage, so a tab reads the chunks
 // that another has rewritten before it writes any itself.
+import {
+  FIRST_SCHEMA_VERSION,
+  neededToday,
+  SCHEMA_VERSION,
+  withDefaults,
+} from '@startup-workspace/domain';
 import { ChunkIndex, tierOf } from './ChunkIndex.js';
-import { neededFirst } from './neededFirst.js';
 import { byType, pairsOf } from './Replica.js';
 
 const CHUNKS_PER_READ = 12;
@@ -15,6 +20,8 @@ const EMPTY_INDEX = { generation: null, cursor: null, complete: false, size: 0, 
 const keyOf = (chunks, name) => `${name}.${chunks[name]}`;
 
 const positionOf = (cursor) => (cursor ? Number(cursor.split('.')[1]) : -1);
+
+const completed = (pairs) => pairs.map(([type, record]) => [type, withDefaults(type, record)]);
 
 export class RecordCache {
   #store;
@@ -26,6 +33,8 @@ export class RecordCache {
   #read = {};
   #chunkIndex = new ChunkIndex();
   #hasNews = false;
+  /** The oldest schema under which any of the chunks was stored. */
+  #schema = SCHEMA_VERSION;
 
   constructor({ store, replica, today, newId }) {
     this.#store = store;
@@ -45,13 +54,17 @@ export class RecordCache {
 
   #forget() {
     this.#read = {};
+    this.#schema = SCHEMA_VERSION;
     this.#chunkIndex = new ChunkIndex();
   }
 
   async #readChunks(index, names, { replacing = false } = {}) {
     const keys = names.map((name) => keyOf(index.chunks, name));
-    const chunks = (await this.#store.getMany(keys)).map(pairsOf);
+    const stored = (await this.#store.getMany(keys)).map(pairsOf);
     if (replacing) this.#forget();
+    if (index.generation)
+      this.#schema = Math.min(this.#schema, index.schema ?? FIRST_SCHEMA_VERSION);
+    const chunks = this.#schema < SCHEMA_VERSION ? stored.map(completed) : stored;
     this.#replica.receive(chunks.flat(), { replacing });
     names.forEach((name, i) => {
       this.#read[name] = index.chunks[name];
@@ -101,7 +114,7 @@ export class RecordCache {
   }
 
   #file(pairs, { isNews }) {
-    const isFirst = neededFirst(this.#replica.view, this.#today());
+    const isFirst = neededToday(this.#replica.view, this.#today());
     for (const [type, record] of pairs)
       this.#chunkIndex.file(type, record, isFirst(type, record) ? 'first' : 'rest', { isNews });
   }
@@ -140,7 +153,12 @@ export class RecordCache {
       return [keyOf(chunks, name), byType(pairs)];
     });
     await this.#store.setMany(entries);
-    await this.#store.set('index', { ...this.#index, size: this.#chunkIndex.recordCount, chunks });
+    await this.#store.set('index', {
+      ...this.#index,
+      schema: this.#schema,
+      size: this.#chunkIndex.recordCount,
+      chunks,
+    });
 
     const isReplacement = this.#storedGeneration !== generation;
     const outdated = [...changed]

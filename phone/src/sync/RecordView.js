@@ -36,6 +36,7 @@ export class RecordView {
   #indexes = new Map();
   #parentIndexes = new Map();
   #tables = new Map();
+  #tableSets = new WeakMap();
   #staged = new Map();
   #lastOrders = new Map();
   #listeners = new Set();
@@ -119,6 +120,14 @@ export class RecordView {
     }));
   }
 
+  /** The tables of `types`, by type. The object is replaced when one of them is. */
+  tables(types) {
+    const known = this.#tableSets.get(types);
+    if (!types.every((type) => known?.[type] === this.table(type)))
+      this.#tableSets.set(types, Object.fromEntries(types.map((type) => [type, this.table(type)])));
+    return this.#tableSets.get(types);
+  }
+
   #put(type, id, record) {
     const previous = this.get(type, id);
     this.#forChildren(type, id, removeFrom);
@@ -169,11 +178,10 @@ export class RecordView {
 
   /** Like `subscribe`, for changes to records of these types. */
   subscribeTo(types, listener) {
-    const tables = () => types.map((type) => this.table(type));
-    let seen = tables();
+    let seen = this.tables(types);
     return this.subscribe(() => {
-      const hasChanged = tables().some((table, i) => table !== seen[i]);
-      seen = tables();
+      const hasChanged = this.tables(types) !== seen;
+      seen = this.tables(types);
       if (hasChanged) listener();
     });
   }

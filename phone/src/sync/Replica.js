@@ -5,7 +5,9 @@ import {
   localDayOf,
   Refusal,
   runSync,
+  SCHEMA_VERSION,
   undoOf,
+  withSeen,
 } from '@startup-workspace/domain';
 import { RecordView } from './RecordView.js';
 
@@ -55,12 +57,14 @@ export class Replica {
   }
 
   #overlay(entries) {
-    for (const { key, write, editedAt } of entries) {
+    for (const { key, schema, write, editedAt } of entries) {
+      // A newer app's write waits unseen.
+      if (schema > SCHEMA_VERSION) continue;
       try {
         const { changes, event } = this.#run(write, editedAt);
         this.#stage(changes);
         for (const change of changes) this.#overlaid.push(change);
-        if (!isPartOfSnooze(event, this.pendingEvents.at(-1)))
+        if (event && !isPartOfSnooze(event, this.pendingEvents.at(-1)))
           this.pendingEvents.push({ ...event, id: key });
       } catch (error) {
         // It no longer fits what is here. It stays queued, and the server has the last word.
@@ -82,20 +86,31 @@ export class Replica {
     this.view.publish();
   }
 
-  /** Tries entries without keeping the result. Answers the writes that undo them, or throws a Refusal. */
+  /**
+   * Tries entries without keeping the result, or throws a Refusal. Answers the `entries` as they are to
+   * be queued, the writes that `undo` them, and any `undoProblem`, which the caller must show.
+   */
   rehearse(entries) {
+    const previous = (type, id) => this.view.get(type, id);
+    const outcome = { entries: [], undo: [], undoProblem: undefined };
     try {
-      const previous = (type, id) => this.view.get(type, id);
-      const undo = entries.map(({ write, editedAt }) => {
-        const result = this.#run(write, editedAt);
+      for (const entry of entries) {
+        const write = withSeen(entry.write, previous(entry.write.type, entry.write.id));
+        const result = this.#run(write, entry.editedAt);
         const inverse = undoOf(write, result, previous);
         this.#stage(result.changes);
-        return inverse;
-      });
-      return undo.filter(Boolean).reverse();
+        outcome.entries.push({
+          ...entry,
+          write: result.undoProblem ? { ...write, isTold: true } : write,
+        });
+        if (inverse) outcome.undo.push(inverse);
+        outcome.undoProblem ??= result.undoProblem;
+      }
     } finally {
       this.view.discard();
     }
+    outcome.undo.reverse();
+    return outcome;
   }
 
   enqueue(entries) {

@@ -33,7 +33,7 @@ export class ScopeSync extends LocalScope {
 
   async #sendBatch() {
     const { api, device, deviceId: currentDeviceId } = this.engine;
-    const { deviceId, entries } = await this.queue.nextBatch(this.replica.queue, currentDeviceId);
+    const { entries, ...batch } = await this.queue.nextBatch(this.replica.queue, currentDeviceId);
     const writes = entries.map(({ seq, editedAt, seenAt, write }) => ({
       seq,
       editedAt,
@@ -42,7 +42,7 @@ export class ScopeSync extends LocalScope {
     }));
     let errors;
     try {
-      const { results } = await api.sendWrites(this, { deviceId, writes }, device.now);
+      const { results } = await api.sendWrites(this, { ...batch, writes }, device.now);
       errors = results.map(({ error }) => error);
     } catch (error) {
       if (!isFinal(error)) throw error;

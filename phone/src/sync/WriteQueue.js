@@ -2,7 +2,7 @@
 //
 // Sequence numbers are given out when a batch is formed, and the batch is stored before it is sent.
 // So a retry repeats exactly the same numbers, and browser tabs can queue without taking turns.
-import { LIMITS } from '@startup-workspace/domain';
+import { LIMITS, SCHEMA_VERSION } from '@startup-workspace/domain';
 
 const BATCH_BYTES = LIMITS.bodyBytes * 0.9;
 
@@ -38,6 +38,7 @@ export class WriteQueue {
     this.#lastPosition = first + writes.length;
     return writes.map((write, i) => ({
       key: this.keyAt(first + i),
+      schema: SCHEMA_VERSION,
       write,
       // A millisecond apart, so that records made in one go keep their order.
       editedAt: new Date(now - (writes.length - 1 - i)).toISOString(),
@@ -80,7 +81,9 @@ export class WriteQueue {
     const entries = batch.keys.flatMap((key, i) =>
       byKey.has(key) ? { ...byKey.get(key), seq: batch.firstSeq + i } : [],
     );
-    return { deviceId: batch.deviceId, entries };
+    // A newer app in another browser tab may have queued some. An older app's writes are still good.
+    const schema = Math.max(SCHEMA_VERSION, ...entries.map((entry) => entry.schema ?? 0));
+    return { deviceId: batch.deviceId, schema, entries };
   }
 
   /** Lets the next batch be formed anew. Only right when the server has none of the last one. */

@@ -3,6 +3,7 @@ import { can, isLive } from '@startup-workspace/domain';
 import { NavigationContext } from 'expo-router/react-navigation';
 import { createContext, use, useCallback, useSyncExternalStore } from 'react';
 import { useStore } from 'zustand';
+import { conflictTableOf, notSavedItems } from './notSaved';
 
 /** The signed-in user's `active` part of the session. */
 export const ActiveContext = createContext(null);
@@ -18,7 +19,7 @@ export const useUserId = () => useActive().engine.user.id;
 export const useSyncStatus = (select) => useStore(useActive().engine.status, select);
 
 /** A screen that is out of sight does no work on a change. It catches up when it is shown again. */
-function useTableOf({ view }, type) {
+function useWhileInSight(view, read) {
   const navigation = use(NavigationContext);
   const subscribe = useCallback(
     (redraw) => {
@@ -30,7 +31,15 @@ function useTableOf({ view }, type) {
     },
     [view, navigation],
   );
-  return useSyncExternalStore(subscribe, () => view.table(type));
+  return useSyncExternalStore(subscribe, read);
+}
+
+const useTableOf = ({ view }, type) => useWhileInSight(view, () => view.table(type));
+
+/** Several tables, by type. `types` must keep its identity. */
+export function useTables(types) {
+  const { view } = useProjectScope();
+  return useWhileInSight(view, () => view.tables(types));
 }
 
 function useRecordOf({ view }, type, id) {
@@ -68,6 +77,23 @@ export function useProfile() {
 export const useRole = () => useRecord('membership', useUserId())?.role;
 
 export const useCan = (permission) => can(useRole(), permission);
+
+const neverChanges = () => () => {};
+
+const useConflictTable = (scope) =>
+  useSyncExternalStore(scope?.view.subscribe ?? neverChanges, () => conflictTableOf(scope));
+
+/** What Not saved lists for the account and any open project. */
+export function useNotSaved() {
+  const { account, user } = useActive().engine;
+  const project = useProjectScope();
+  const refused = useSyncStatus((status) => status.notSaved);
+  const tables = [
+    [account, useConflictTable(account)],
+    [project, useConflictTable(project)],
+  ];
+  return notSavedItems(refused, tables, user.id);
+}
 
 /** Like useState, but remembered on this device for this user. `fallback` must keep its identity. */
 export function usePreference(key, fallback) {

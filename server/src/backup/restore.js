@@ -1,5 +1,5 @@
 import { randomBytes } from 'node:crypto';
-import { MIGRATION_NAMES } from '../db/migrate.js';
+import { convertRowsAfter, MIGRATION_NAMES } from '../db/migrate.js';
 import { connectMigrated, engineOf } from '../db/open.js';
 import { StartupError } from '../startupError.js';
 import { openPictureStore } from '../stores/index.js';
@@ -50,6 +50,7 @@ async function replaceTables(trx, archive, manifest) {
     await trx.deleteFrom(table).execute();
   for (const table of KEPT_TABLES.filter((name) => name in manifest.rows))
     await insertRows(trx, table, archive.linesOf(tableFile(table)));
+  await convertRowsAfter(trx, manifest.migrations);
   await trx
     .updateTable('settings')
     .set({ value: randomBytes(6).toString('hex') })

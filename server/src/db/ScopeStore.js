@@ -1,6 +1,5 @@
 import { randomUUID } from 'node:crypto';
 import { isLive, RECORD_TYPES } from '@startup-workspace/domain';
-import { lastChangesOf } from './changes.js';
 import { noteDoneInPlans } from './plans.js';
 import { prepared } from './prepared.js';
 import { inStatements, liveRows, storeRecords } from './records.js';
@@ -64,7 +63,7 @@ export class ScopeStore {
     if (create) {
       await trx
         .insertInto('scopes')
-        .values({ id, kind, head: 0, counts: '{}' })
+        .values({ id, kind, head: 0, counts: '{}', lastChanges: '{}' })
         .onConflict((conflict) => conflict.doNothing())
         .execute();
     }
@@ -76,7 +75,7 @@ export class ScopeStore {
     const { id, kind, head, counts, snapshotsThrough } = row;
     Object.assign(this, { trx, id, kind, head, snapshotsThrough });
     this.#counts = JSON.parse(counts);
-    this.#lastChanges = lastChangesOf(kind, row);
+    this.#lastChanges = JSON.parse(row.lastChanges);
     this.#startingHead = head;
   }
 

@@ -31,16 +31,12 @@ const selectChanged = prepared((db, { scopeId, since, through }, type) =>
     .limit(sql.lit(CHANGES_PER_PAGE)),
 );
 
-/** Each scope's latest change number, with the server's epoch and a project's time zone. */
+/** Each scope's latest change number, overall and by type, with the server's epoch and a project's time zone. */
 export async function readHeads(db, scopeIds) {
   const rows = await selectHeads(db, { ids: [...new Set(scopeIds)] });
   const byId = new Map(rows.map((row) => [row.id, row]));
   return scopeIds.map((id) => byId.get(id));
 }
-
-/** By type, a number that none of its changes is past. A scope that never noted them has only its head. */
-export const lastChangesOf = (kind, { head, lastChanges }) =>
-  JSON.parse(lastChanges) ?? Object.fromEntries(typesOfScope(kind).map((type) => [type, head]));
 
 /**
  * The records whose latest change is after `since` and at most `state.head`, by type. A record that
@@ -48,7 +44,7 @@ export const lastChangesOf = (kind, { head, lastChanges }) =>
  * page stopped. A device needs field times only to compare its records with a restored server's.
  */
 export async function readChanges(db, { kind, id: scopeId }, since, state, { withFieldTimes }) {
-  const lastChanges = lastChangesOf(kind, state);
+  const lastChanges = JSON.parse(state.lastChanges);
   let through = state.head;
   const rowsByType = [];
   for (const type of typesOfScope(kind).filter((one) => lastChanges[one] > since)) {

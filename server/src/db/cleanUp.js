@@ -20,6 +20,16 @@ export const longDeleted = (db, type, before) =>
     .limit(AT_A_TIME)
     .execute();
 
+/** The conflicts over a record, dismissed ones included. */
+export async function conflictsAbout(db, type, scopeId, targetId) {
+  const rows = await db
+    .selectFrom(type)
+    .selectAll()
+    .where((eb) => eb.and({ scopeId, targetId }))
+    .execute();
+  return rows.map((row) => toSyncedRecord(type, row));
+}
+
 /** Replaces the label and detail of the events in a history, or only those about `targetId`, by `rewrite(event)`. */
 export async function rewriteEvents(trx, { targetId, ...history }, rewrite) {
   const events = await trx

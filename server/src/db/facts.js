@@ -66,11 +66,12 @@ export async function scoreFacts(db, projectId, firstDay, lastDay, { whole = fal
   return { milestones, tasks, followUps, activeSpans, hasWork };
 }
 
-export async function recordsById(db, type, projectId, ids) {
+/** The live records with these ids, or with links to them in `field`. */
+export async function recordsById(db, type, projectId, ids, field = 'id') {
   const found = [];
   for (const some of inStatements([...new Set(ids)])) {
     found.push(
-      ...(await liveRecords(db, type, projectId, (query) => query.where('id', 'in', some))),
+      ...(await liveRecords(db, type, projectId, (query) => query.where(field, 'in', some))),
     );
   }
   return found;

@@ -4,13 +4,16 @@ import * as codesAndPresentations from './migrations/002-codes-and-presentations
 import * as hosting from './migrations/003-hosting.js';
 import * as dayIndexes from './migrations/004-day-indexes.js';
 import * as statedInteractions from './migrations/005-stated-interactions.js';
+import * as stampsAndConflicts from './migrations/006-stamps-and-conflicts.js';
 
+// `up` changes the tables. `convertRows`, if there is one, then changes what they hold.
 const MIGRATIONS = {
   '001-initial': initial,
   '002-codes-and-presentations': codesAndPresentations,
   '003-hosting': hosting,
   '004-day-indexes': dayIndexes,
   '005-stated-interactions': statedInteractions,
+  '006-stamps-and-conflicts': stampsAndConflicts,
 };
 
 export const MIGRATION_NAMES = Object.keys(MIGRATIONS);
@@ -21,6 +24,12 @@ export async function appliedMigrations(db) {
   if (!tables.some(({ name }) => name === 'kysely_migration')) return [];
   const rows = await db.selectFrom('kysely_migration').select('name').orderBy('name').execute();
   return rows.map(({ name }) => name);
+}
+
+/** Brings rows up to date that were copied in from a database with only the `applied` migrations. */
+export async function convertRowsAfter(trx, applied) {
+  for (const name of MIGRATION_NAMES.filter((one) => !applied.includes(one)))
+    await MIGRATIONS[name].convertRows?.(trx);
 }
 
 // Any number, as long as every process uses the same.
@@ -42,7 +51,10 @@ async function migrateToLatest(db, dialect) {
   }
   const getMigrations = async () =>
     Object.fromEntries(
-      Object.entries(MIGRATIONS).map(([name, { up }]) => [name, { up: (trx) => up(trx, dialect) }]),
+      Object.entries(MIGRATIONS).map(([name, { up, convertRows }]) => [
+        name,
+        { up: (trx) => up(trx, dialect).then(() => convertRows?.(trx)) },
+      ]),
     );
   return new Migrator({ db, provider: { getMigrations } }).migrateToLatest();
 }

@@ -1,16 +1,15 @@
-// Records to rows and back. A record type's table has its name, and a column for each field of its
-// schema; the schema also tells which columns hold a boolean or JSON.
+// Records to rows and back. A record type's table has its name, and a column for each declared field.
 import { RECORD_TYPES } from '@startup-workspace/domain';
-import { recordShape } from '@startup-workspace/domain/schemas';
-
-const coreKind = (schema) =>
-  schema.def.innerType ? coreKind(schema.def.innerType) : schema.def.type;
 
 function layoutOf(type) {
-  const shape = recordShape(type);
-  const fields = Object.keys(shape);
-  const ofKind = (...kinds) => fields.filter((name) => kinds.includes(coreKind(shape[name])));
-  return { fields, booleans: ofKind('boolean'), json: ofKind('array', 'object') };
+  const { fields } = RECORD_TYPES[type];
+  const names = Object.keys(fields);
+  const ofKind = (...kinds) => names.filter((name) => kinds.includes(fields[name].kind));
+  return {
+    fields: ['id', ...names, 'createdAt', 'updatedAt'],
+    booleans: ofKind('flag'),
+    json: ofKind('list', 'object'),
+  };
 }
 
 const LAYOUTS = Object.fromEntries(Object.keys(RECORD_TYPES).map((type) => [type, layoutOf(type)]));

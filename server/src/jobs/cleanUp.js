@@ -1,7 +1,8 @@
 // What is removed here is old enough that a device which was offline for months no longer needs it.
-import { RECORD_TYPES } from '@startup-workspace/domain';
+import { CONFLICT_TYPES, RECORD_TYPES } from '@startup-workspace/domain';
 import {
   checkMediaUse,
+  conflictsAbout,
   deleteUpTo,
   longDeleted,
   projectWithUncheckedMedia,
@@ -28,13 +29,21 @@ export async function removeExpired(context) {
 /** The values of `source` that are content of the type, emptied. */
 const emptied = (type, source) =>
   Object.fromEntries(
-    Object.entries(RECORD_TYPES[type]?.content ?? {}).filter(([name]) => name in source),
+    Object.entries(RECORD_TYPES[type]?.content || {}).filter(([name]) => name in source),
   );
 
 async function eraseRecord(store, type, id, before, erasedAt) {
   const record = await store.get(type, id);
   if (!(record?.deletedAt <= before) || record.updatedAt > before) return;
-  store.save(type, { ...record, ...emptied(type, record), erasedAt });
+  store.save(type, { ...record, ...emptied(type, record), fieldTimes: undefined, erasedAt });
+  const conflictType = CONFLICT_TYPES[store.kind];
+  for (const conflict of await conflictsAbout(store.trx, conflictType, store.id, id))
+    store.save(conflictType, {
+      deletedAt: erasedAt,
+      ...conflict,
+      ...emptied(conflictType, conflict),
+      erasedAt,
+    });
 
   const { parent, label, noun } = RECORD_TYPES[type];
   const history = parent ? { subjectId: record[parent.field], targetId: id } : { subjectId: id };

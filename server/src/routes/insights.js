@@ -1,5 +1,5 @@
 import { dismissWrite, notFound } from '@startup-workspace/domain';
-import { fields, RECORD_FIELDS } from '@startup-workspace/domain/schemas';
+import { fields, recordShape } from '@startup-workspace/domain/schemas';
 import { z } from 'zod';
 import { listActivity } from '../db/activity.js';
 import {
@@ -23,8 +23,8 @@ import {
 } from './shapes.js';
 
 const snapshotSchema = z
-  .object({ projectId: z.string(), ...RECORD_FIELDS.scoreSnapshot.derived })
-  .omit({ counts: true });
+  .object({ projectId: z.string(), ...recordShape('scoreSnapshot') })
+  .pick({ projectId: true, date: true, total: true, components: true });
 
 const scoreSchema = snapshotSchema.pick({ total: true, components: true }).extend({
   counts: z.record(z.string(), z.object({ earned: z.int(), of: z.int() })),

@@ -1,4 +1,4 @@
-// The REST routes of each plain record type, generated from its entry in RECORD_TYPES.
+// The REST routes of each record type whose declaration has an `api`.
 import {
   createWrite,
   deleteWrite,
@@ -13,7 +13,7 @@ import {
   FIELD_SCHEMAS,
   recordShape,
   reorderSchema,
-  withoutDefault,
+  schemaOf,
 } from '@startup-workspace/domain/schemas';
 import { z } from 'zod';
 import { findRecord, listRecords } from '../db/records.js';
@@ -28,23 +28,6 @@ import {
   pageQuery,
   writeHeaders as headers,
 } from './shapes.js';
-
-const RESOURCES = [
-  { path: 'memberships', type: 'membership' },
-  { path: 'milestones', type: 'milestone', filters: ['status'] },
-  {
-    path: 'tasks',
-    type: 'task',
-    filters: ['status', 'kind', 'priority', 'milestoneId', 'assigneeId', 'dueDate'],
-  },
-  { path: 'plan-items', type: 'planItem', filters: ['taskId', 'date'] },
-  { path: 'checklist-items', type: 'checklistItem', filters: ['taskId'] },
-  { path: 'contacts', type: 'contact' },
-  { path: 'interactions', type: 'interaction', filters: ['contactId'] },
-  { path: 'follow-ups', type: 'followUp', filters: ['contactId', 'status'] },
-  { path: 'presentations', type: 'presentation' },
-  { path: 'qr-codes', type: 'qrCode' },
-];
 
 /** Where each kind of scope has its routes, and the field of a reply that names the scope. */
 const HOMES = {
@@ -65,13 +48,13 @@ const replyOf = (type, scope, record) => ({
   [homeOf(type).field]: scope.id,
 });
 
-function readRoutes(app, { type, filters = [] }, collection) {
+function readRoutes(app, type, collection) {
   const { db } = app.context;
-  const { noun } = RECORD_TYPES[type];
+  const { noun, fields, api } = RECORD_TYPES[type];
   const { field, scopeOf } = homeOf(type);
   const record = replySchema(type);
   const filterShape = Object.fromEntries(
-    filters.map((name) => [name, withoutDefault(recordShape(type)[name]).optional()]),
+    (api.filters ?? []).map((name) => [name, schemaOf(fields[name]).optional()]),
   );
 
   app.get(
@@ -104,7 +87,7 @@ function readRoutes(app, { type, filters = [] }, collection) {
   );
 }
 
-function writeRoutes(app, { type }, collection) {
+function writeRoutes(app, type, collection) {
   const { noun, ops, permission } = RECORD_TYPES[type];
   const routes = {
     create: {
@@ -165,9 +148,10 @@ function writeRoutes(app, { type }, collection) {
 }
 
 export function resourceRoutes(app) {
-  for (const resource of RESOURCES) {
-    const collection = `${homeOf(resource.type).prefix}/${resource.path}`;
-    readRoutes(app, resource, collection);
-    writeRoutes(app, resource, collection);
+  for (const [type, { api }] of Object.entries(RECORD_TYPES)) {
+    if (!api) continue;
+    const collection = `${homeOf(type).prefix}/${api.path}`;
+    readRoutes(app, type, collection);
+    writeRoutes(app, type, collection);
   }
 }

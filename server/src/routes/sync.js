@@ -1,5 +1,5 @@
 import { finished } from 'node:stream';
-import { LIMITS, notFound } from '@startup-workspace/domain';
+import { LIMITS, notFound, SCHEMA_VERSION, versionProblem } from '@startup-workspace/domain';
 import { fields } from '@startup-workspace/domain/schemas';
 import { z } from 'zod';
 import { guard } from '../plugins/authentication.js';
@@ -10,7 +10,18 @@ import { numberParam } from './shapes.js';
 
 const LONGEST_WAIT_SECONDS = 55;
 
-const changesQuery = z.object({
+const schemaNumber = fields.wholeNumber('Schema', 1, 1_000_000);
+
+const versionQuery = z.object({ schema: numberParam(schemaNumber).optional() });
+
+/** It runs before validation, since another version's request may have another shape. One with no number is current. */
+async function requireSameSchema({ query, body }) {
+  const named = schemaNumber.safeParse(body?.schema ?? Number(query.schema)).data;
+  const problem = versionProblem(named ?? SCHEMA_VERSION, SCHEMA_VERSION);
+  if (problem) throw problem;
+}
+
+const changesQuery = versionQuery.extend({
   since: z
     .string('Since must be a cursor from this feed.')
     .regex(/^(\w{1,32}\.\d{1,15})?$/, 'Since must be a cursor from this feed.')
@@ -20,6 +31,7 @@ const changesQuery = z.object({
 });
 
 const changesSchema = z.object({
+  schema: z.int(),
   records: z.record(z.string(), z.array(z.looseObject({ id: z.string(), changeNo: z.int() }))),
   cursor: z.string(),
   more: z.boolean(),
@@ -34,6 +46,7 @@ const queuedWriteSchema = z.looseObject({
 });
 
 const batchSchema = fields.object({
+  schema: schemaNumber.optional(),
   deviceId: fields.requiredLine('Device id', 64),
   sentAt: fields.instant('Sent time'),
   writes: z
@@ -74,6 +87,7 @@ export function syncRoutes(app) {
           querystring: changesQuery,
           response: { 200: changesSchema },
         },
+        preValidation: requireSameSchema,
       },
       async (request, reply) => {
         const page = await changesSince(context, scopeOf(request), request.query, {
@@ -95,6 +109,7 @@ export function syncRoutes(app) {
         },
         // A batch may begin by creating its project.
         config: { checksAccess: true },
+        preValidation: requireSameSchema,
         attachValidation: true,
       },
       (request) => {
@@ -110,8 +125,10 @@ export function syncRoutes(app) {
     {
       schema: {
         summary: 'Read what Today needs, ahead of the feed',
+        querystring: versionQuery,
         response: { 200: changesSchema },
       },
+      preValidation: requireSameSchema,
     },
     async ({ params, signIn }, reply) => {
       sendCompressed(reply, await firstChanges(context, params.projectId, signIn.userId));

@@ -1,8 +1,11 @@
+import { SCHEMA_VERSION } from '@startup-workspace/domain';
 import { readChanges } from '../db/changes.js';
-import { todayRecords } from './insights.js';
 import { closeEndedDays } from './snapshots.js';
+import { todayRecords } from './todayRecords.js';
 
 const cursorOf = (epoch, changeNo) => `${epoch}.${changeNo}`;
+
+const pageJson = (page) => JSON.stringify({ schema: SCHEMA_VERSION, ...page });
 
 /** Where a cursor points, or null if it comes from before a restore. */
 function positionOf(cursor, { epoch, head }) {
@@ -19,7 +22,7 @@ function pageAfter({ db, share }, scope, state, { since, fieldTimes }) {
     const { records, through } = await readChanges(db, scope, position ?? 0, state, {
       withFieldTimes,
     });
-    return JSON.stringify({
+    return pageJson({
       records,
       cursor: cursorOf(state.epoch, through),
       more: through < state.head,
@@ -66,5 +69,5 @@ export async function changesSince(context, scope, query, { recheckAccess, onAba
 export async function firstChanges(context, projectId, userId) {
   const { epoch } = await context.lookups.head(projectId);
   const records = await todayRecords(context, projectId, userId);
-  return JSON.stringify({ records, cursor: cursorOf(epoch, 0), more: true, reset: false });
+  return pageJson({ records, cursor: cursorOf(epoch, 0), more: true, reset: false });
 }

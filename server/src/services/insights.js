@@ -10,14 +10,7 @@ import {
   recommend,
   windowStart,
 } from '@startup-workspace/domain';
-import {
-  anyFollowUp,
-  anyTask,
-  recommendationFacts,
-  scoreFacts,
-  todayFacts,
-  uniqueById,
-} from '../db/facts.js';
+import { recommendationFacts, scoreFacts, todayFacts } from '../db/facts.js';
 import { liveRecords } from '../db/records.js';
 import { catchUpSnapshots, projectDayContext } from './snapshots.js';
 
@@ -43,7 +36,7 @@ export async function readScore(context, projectId) {
   return scoreOn(context.db, projectId, await projectDayContext(context, projectId));
 }
 
-const recentSnapshots = (db, projectId, today) =>
+export const recentSnapshots = (db, projectId, today) =>
   liveRecords(db, 'scoreSnapshot', projectId, (query) =>
     query.where('id', '>=', windowStart(today, HISTORY_DAYS)).where('id', '<', today).orderBy('id'),
   );
@@ -58,7 +51,7 @@ export async function readScoreHistory(context, projectId) {
   return snapshots.map(({ date, total, components }) => ({ projectId, date, total, components }));
 }
 
-async function nextStepFacts(db, projectId, userId, today) {
+export async function nextStepFacts(db, projectId, userId, today) {
   const dismissals = await liveRecords(db, 'dismissal', userId, (query) =>
     query.where('until', '>=', addDays(today, -1)),
   );
@@ -89,24 +82,4 @@ export async function dayOfRecommendation(context, projectId, userId, id) {
   const facts = await nextStepFacts(context.db, projectId, userId, dayContext.today);
   const steps = recommend({ ...facts, dismissals: [] }, dayContext, Infinity);
   return steps.some((step) => step.id === id) ? dayContext.today : null;
-}
-
-/** The records behind Today and the score, by type, with a margin for a device in another zone. */
-export async function todayRecords(context, projectId, userId) {
-  const { db } = context;
-  const { today } = await catchUpSnapshots(context, projectId);
-  const [earliest, latest] = [addDays(today, -2), addDays(today, 2)];
-  const day = await nextStepFacts(db, projectId, userId, latest);
-  const scored = await scoreFacts(db, projectId, earliest, latest, { whole: true });
-  return {
-    project: await liveRecords(db, 'project', projectId),
-    membership: await liveRecords(db, 'membership', projectId),
-    milestone: day.milestones,
-    task: uniqueById(day.tasks, day.linkedTasks, scored.tasks, await anyTask(db, projectId)),
-    planItem: day.planItems,
-    contact: day.contacts,
-    followUp: uniqueById(day.followUps, scored.followUps, await anyFollowUp(db, projectId)),
-    activeSpan: scored.activeSpans,
-    scoreSnapshot: await recentSnapshots(db, projectId, today),
-  };
 }

@@ -69,8 +69,7 @@ export async function correctSnapshots(store, { now, nowIso }) {
   for (const day of days) {
     const snapshot = await store.get('scoreSnapshot', day);
     const work = store.lateWork.filter(({ from, through }) => from <= day && day <= through);
-    // Snapshots from before the counts were kept cannot be corrected.
-    if (!snapshot?.counts || work.length === 0) continue;
+    if (!snapshot || work.length === 0) continue;
     const score = corrected(snapshot, work, activeSpans, { today: day, dayOf });
     if (snapshot.total !== score.total || !sameValue(snapshot.counts, score.counts))
       store.save('scoreSnapshot', touched(snapshot, score, nowIso()));

@@ -59,7 +59,7 @@ export async function performWrite(
   const { record, changes, event } = await runAsync(rule, store);
   await noteLateWork(store, dayContext.dayOf(at), changes);
   for (const change of changes) store.save(change.type, change.record);
-  store.log({ ...event, id: eventId });
+  if (event) store.log({ ...event, id: eventId });
   return record;
 }
 

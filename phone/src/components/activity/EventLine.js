@@ -1,14 +1,13 @@
-import { FORMER_MEMBER } from '@startup-workspace/domain';
+import { deedOf, FORMER_MEMBER, keptTextsOf } from '@startup-workspace/domain';
 import { StyleSheet } from 'react-native';
 import { useDayContext } from '@/device/time/clock';
 import { useAnyRecord } from '@/sync/hooks';
 import { Avatar } from '../ui/basics/Avatar';
 import { Fill, Row } from '../ui/basics/Row';
 import { Text } from '../ui/basics/Text';
-import { deedOf } from './sentences';
 
-/** Who did what, with `when` beneath. Children follow that. */
-export function EventLine({ event, when, children }) {
+/** Who did what, with `when` beneath. Then comes any text that lost, and `withReplaced` the text before. */
+export function EventLine({ event, when, withReplaced }) {
   const { today } = useDayContext();
   const name = useAnyRecord('membership', event.actorId)?.displayName ?? FORMER_MEMBER;
   return (
@@ -22,7 +21,11 @@ export function EventLine({ event, when, children }) {
           {` ${deedOf(event, today)}`}
         </Text>
         <Text variant="meta">{when}</Text>
-        {children}
+        {keptTextsOf(event, { withReplaced }).map((text) => (
+          <Text key={text} selectable variant="meta" tone="text">
+            {text}
+          </Text>
+        ))}
       </Fill>
     </Row>
   );

@@ -11,24 +11,6 @@ import { TextLink } from '../ui/basics/TextLink';
 import { EventLine } from './EventLine';
 import { useActivity } from './useActivity';
 
-/** Text that an edit replaced or that lost to a later edit, so that it can be copied back. */
-function KeptText({ detail }) {
-  const kept = [
-    ...Object.entries(detail?.replaced ?? {}).map(
-      ([field, text]) => `${capitalized(field)} before: ${text}`,
-    ),
-    ...Object.entries(detail?.lost ?? {}).map(
-      ([field, text]) =>
-        `A later edit won over this ${field === 'notes' ? 'text' : field}: ${text}`,
-    ),
-  ];
-  return kept.map((text) => (
-    <Text key={text} selectable variant="meta" tone="text">
-      {text}
-    </Text>
-  ));
-}
-
 function Events({ taskId }) {
   const { today, dayOf } = useDayContext();
   const { query, pending, fetched = [] } = useActivity(taskId);
@@ -40,9 +22,8 @@ function Events({ taskId }) {
           <EventLine
             event={event}
             when={`${capitalized(dayText(dayOf(event.at), today))}, ${timeText(event.at)}`}
-          >
-            <KeptText detail={event.detail} />
-          </EventLine>
+            withReplaced
+          />
         </CardRow>
       ))}
       {query.isLoading && <Loading text="Loading the history…" />}

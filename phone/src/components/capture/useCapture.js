@@ -86,10 +86,10 @@ export function useCapture({ milestoneId, text: incoming }) {
   }
 
   const undo = () =>
-    scope.write(outcome.undo).then(
-      () => {
-        if (!text) change(outcome.draft);
-        setOutcome(null);
+    scope.undo(outcome.undo).then(
+      (problem) => {
+        if (!text && !problem) change(outcome.draft);
+        setOutcome(problem ? { error: problem } : null);
       },
       (error) => setOutcome({ error: error.message }),
     );

@@ -1,4 +1,4 @@
-import { createWrite, sameValue, updateWrite } from '@startup-workspace/domain';
+import { createWrite, sameValue, seenIn, updateWrite } from '@startup-workspace/domain';
 import { useEffect, useState } from 'react';
 import { useForm } from 'react-hook-form';
 import { newId } from '@/device/system/ids';
@@ -42,6 +42,9 @@ export function useRecordForm({
       Object.keys(blank).map((name) => [name, values[name] ?? blank[name]]),
     );
   });
+  // What the form was filled from. A draft keeps its own, since a teammate may edit before it is saved.
+  const seenKey = `seen/${subject}`;
+  const [seen] = useState(() => ({ ...record, ...preferences.store.getState()[seenKey] }));
   const form = useForm({
     defaultValues: { ...initial, ...preferences.store.getState()[draftKey] },
   });
@@ -49,10 +52,16 @@ export function useRecordForm({
     () =>
       form.subscribe({
         formState: { values: true },
-        callback: ({ values }) =>
-          draftKey && preferences.set({ [draftKey]: differing(values, initial) }),
+        callback({ values }) {
+          const draft = differing(values, initial);
+          if (draftKey)
+            preferences.set({
+              [draftKey]: draft,
+              [seenKey]: seenIn(type, seen, Object.keys(draft)),
+            });
+        },
       }),
-    [form, preferences, draftKey, initial],
+    [form, preferences, draftKey, initial, type, seen, seenKey],
   );
 
   const submit = submitWith(form, async (values) => {
@@ -60,10 +69,13 @@ export function useRecordForm({
     const fields = record
       ? differing(toFields(values), toFields(initial))
       : { ...toFields(values), ...fixed };
-    if (Object.keys(fields).length > 0)
-      await scope.write([(record ? updateWrite : createWrite)(type, id, fields)]);
+    const names = Object.keys(fields);
+    const write = record
+      ? { ...updateWrite(type, id, fields), seen: seenIn(type, seen, names) }
+      : createWrite(type, id, fields);
+    if (names.length > 0) await scope.write([write]);
     closeSheet();
-    if (draftKey) preferences.set({ [draftKey]: undefined });
+    if (draftKey) preferences.set({ [draftKey]: undefined, [seenKey]: undefined });
     onSaved?.(id);
   });
   return { form, submit, isSaving: form.formState.isSubmitting };

@@ -1,12 +1,10 @@
-import { undoProblem } from '@startup-workspace/domain';
 import { showToast } from '../ui/overlays/toast';
 
 /** Runs a promise from a tap that has no form, so that a failure is shown and never swallowed. */
 export const reporting = (promise) => promise.catch((error) => showToast(error.message));
 
 async function takeBack(scope, undo) {
-  await scope.write(undo);
-  const problem = undoProblem(undo, (type, id) => scope.view.get(type, id));
+  const problem = await scope.undo(undo);
   if (problem) showToast(problem);
 }
 

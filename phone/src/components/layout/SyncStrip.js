@@ -1,12 +1,19 @@
 import { countOf } from '@startup-workspace/domain';
 import { router, usePathname } from 'expo-router';
 import { StyleSheet } from 'react-native';
-import { useActive, useProjectScope, useSyncStatus } from '@/sync/hooks';
+import { useActive, useNotSaved, useProjectScope, useSyncStatus } from '@/sync/hooks';
 import { Column } from './Page';
 import { Notice } from '../ui/basics/Notice';
 import { TextLink } from '../ui/basics/TextLink';
 import { DeletionNotices } from './DeletionNotices';
 import { RestoredNotice } from './RestoredNotice';
+
+const TROUBLE_WORDS = {
+  offline: 'Offline',
+  server: 'Server trouble',
+  app_outdated: 'Update this app to sync',
+  server_outdated: 'Update the server to sync',
+};
 
 function Trouble() {
   const { syncing } = useActive();
@@ -14,10 +21,7 @@ function Trouble() {
   // Only counted while it is shown, so that a write online does not draw the header again.
   const waiting = useSyncStatus((status) => (status.trouble ? status.waiting : 0));
   if (!trouble) return null;
-  const words = [
-    trouble === 'offline' ? 'Offline' : 'Server trouble',
-    waiting > 0 && `${countOf(waiting, 'change')} waiting`,
-  ];
+  const words = [TROUBLE_WORDS[trouble], waiting > 0 && `${countOf(waiting, 'change')} waiting`];
   return (
     <Notice
       isNews
@@ -53,7 +57,7 @@ function NotSavedNotice({ notSaved }) {
 export function SyncStrip() {
   const { engine } = useActive();
   const project = useProjectScope();
-  const notSaved = useSyncStatus((status) => status.notSaved);
+  const notSaved = useNotSaved();
   const isFull = useSyncStatus((status) => status.storageFull);
   return (
     <Column>

@@ -1,17 +1,17 @@
 import {
-  ascending,
-  can,
   capitalized,
   dayText,
   FORMER_MEMBER,
-  isRecentlyDeleted,
+  recentlyDeleted,
   RECORD_TYPES,
   RESTORE_DAYS,
   restoreWrite,
+  titleOf,
+  typesOfferedBack,
 } from '@startup-workspace/domain';
 import { StyleSheet } from 'react-native';
 import { useDayContext } from '@/device/time/clock';
-import { useAnyRecord, useProjectScope, useRole, useTable } from '@/sync/hooks';
+import { useAnyRecord, useProjectScope, useRole, useTables } from '@/sync/hooks';
 import { perform } from '../editing/perform';
 import { Header } from '../layout/Header';
 import { Page } from '../layout/Page';
@@ -22,19 +22,19 @@ import { ListItem } from '../ui/lists/ListItem';
 import { Text } from '../ui/basics/Text';
 import { TextLink } from '../ui/basics/TextLink';
 
-const timeOf = ({ deletion, deletedAt }) => deletion.at ?? deletedAt;
+const TYPES = typesOfferedBack();
 
-function DeletedRow({ type, record, first, last }) {
+function DeletedRow({ type, record, at, first, last }) {
   const scope = useProjectScope();
   const { today, dayOf } = useDayContext();
-  const { noun, label } = RECORD_TYPES[type];
+  const { noun } = RECORD_TYPES[type];
   const by = useAnyRecord('membership', record.deletion.by)?.displayName ?? FORMER_MEMBER;
-  const title = record[label] || record.note || record.summary || capitalized(noun);
+  const title = titleOf(type, record);
   return (
     <CardRow first={first} last={last}>
       <ListItem
         title={title}
-        detail={`${capitalized(noun)} · deleted ${dayText(dayOf(timeOf(record)), today)} by ${by}`}
+        detail={`${capitalized(noun)} · deleted ${dayText(dayOf(at), today)} by ${by}`}
         detailLines={3}
         after={
           <TextLink
@@ -52,33 +52,7 @@ function DeletedRow({ type, record, first, last }) {
 const COMPONENTS = { deleted: DeletedRow };
 
 export function DeletedScreen() {
-  const dayContext = useDayContext();
-  const role = useRole();
-  const tables = {
-    task: useTable('task'),
-    milestone: useTable('milestone'),
-    contact: useTable('contact'),
-    followUp: useTable('followUp'),
-    interaction: useTable('interaction'),
-    checklistItem: useTable('checklistItem'),
-    presentation: useTable('presentation'),
-  };
-  // One whose parent is deleted too can come back only after its parent.
-  const hasParent = ({ parent }, record) =>
-    !parent || tables[parent.type].get(record[parent.field]);
-  const deleted = Object.entries(tables)
-    .filter(([type]) => can(role, RECORD_TYPES[type].permission))
-    .flatMap(([type, table]) =>
-      table
-        .withDeleted()
-        .filter(
-          (record) =>
-            isRecentlyDeleted(record, dayContext) && hasParent(RECORD_TYPES[type], record),
-        )
-        .map((record) => ({ id: record.id, type, record })),
-    )
-    .sort(ascending(({ record }) => timeOf(record)))
-    .reverse();
+  const deleted = recentlyDeleted(useTables(TYPES), useRole(), useDayContext());
   const items = cardItems('deleted', deleted).map((item, i) => ({ ...item, ...deleted[i] }));
   const words = `Anything deleted can be restored here for ${RESTORE_DAYS} days.`;
   const header =

@@ -1,5 +1,5 @@
-import { capitalized, RECORD_TYPES } from '@startup-workspace/domain';
-import { useActive, useSyncStatus } from '@/sync/hooks';
+import { useActive, useNotSaved } from '@/sync/hooks';
+import { discardNotSaved } from '@/sync/notSaved';
 import { reporting } from '../editing/perform';
 import { Header } from '../layout/Header';
 import { Page } from '../layout/Page';
@@ -12,43 +12,15 @@ import { Text } from '../ui/basics/Text';
 import { TextLink } from '../ui/basics/TextLink';
 import { useFirstFew } from '../ui/lists/useFirstFew';
 
-const TYPED_FIELDS = [
-  'title',
-  'name',
-  'text',
-  'company',
-  'email',
-  'phone',
-  'note',
-  'summary',
-  'notes',
-  'displayName',
-  'content',
-];
-const OP_WORDS = {
-  create: 'new',
-  update: 'change to',
-  delete: 'deleting',
-  restore: 'restoring',
-  reorder: 'reordering',
-};
-
-const typedIn = ({ write }) =>
-  TYPED_FIELDS.map((name) => write.fields?.[name])
-    .filter(Boolean)
-    .join('\n');
-
 function Item({ item, onDiscard }) {
-  const { write, label, projectName, message } = item;
-  const typed = typedIn(item);
-  const what = `${OP_WORDS[write.op]} ${RECORD_TYPES[write.type].noun}${label ? ` “${label}”` : ''}`;
+  const { heading, text, label, projectName, message } = item;
   return (
     <Card style={{ gap: 4, paddingBottom: 4 }}>
-      <Text variant="row">{capitalized(what)}</Text>
+      <Text variant="row">{heading}</Text>
       <Text variant="meta">{[projectName, message].filter(Boolean).join(' · ')}</Text>
-      {typed !== '' && typed !== label && <Text selectable>{typed}</Text>}
+      {text !== '' && text !== label && <Text selectable>{text}</Text>}
       <Row style={{ justifyContent: 'flex-end' }}>
-        {typed !== '' && <TextLink onPress={() => copyText(typed)}>Copy text</TextLink>}
+        {text !== '' && <TextLink onPress={() => copyText(text)}>Copy text</TextLink>}
         <TextLink onPress={onDiscard}>Discard</TextLink>
       </Row>
     </Card>
@@ -57,9 +29,9 @@ function Item({ item, onDiscard }) {
 
 export function NotSavedScreen() {
   const { engine } = useActive();
-  const items = useSyncStatus((status) => status.notSaved);
+  const items = useNotSaved();
   const [shown, more] = useFirstFew(items, 20);
-  const discard = (some) => reporting(engine.discardNotSaved(some.map(({ key }) => key)));
+  const discard = (some) => reporting(discardNotSaved(engine, some));
   const discardAll = () =>
     confirm({
       title: 'Discard them all?',
@@ -73,16 +45,25 @@ export function NotSavedScreen() {
         <EmptyState
           icon="check-circle-outline"
           title="Nothing is left unsaved"
-          text="If the server refuses a change, what you typed is kept here."
+          text="If a change is refused, or a later edit replaces it, what you typed is kept here."
         />
       ) : (
         <Text tone="muted">
-          The server refused these changes. They stay here until you discard them.
+          These changes did not go through. They stay here until you discard them.
         </Text>
       )}
       {items.length > 1 && (
         <Row>
-          <TextLink onPress={() => copyText(items.map(typedIn).filter(Boolean).join('\n'))}>
+          <TextLink
+            onPress={() =>
+              copyText(
+                items
+                  .map(({ text }) => text)
+                  .filter(Boolean)
+                  .join('\n'),
+              )
+            }
+          >
             Copy all text
           </TextLink>
           <TextLink onPress={discardAll}>Discard all</TextLink>

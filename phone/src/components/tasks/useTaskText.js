@@ -21,25 +21,23 @@ export const unsavedTextCount = (preferences) =>
 
 const textOf = (task) => ({ title: task.title, notes: task.notes ?? '' });
 
-/** What has been typed into a task and not saved yet. It is stored, so it outlives the app. */
-function draftOf(preferences, taskId) {
-  const key = `${TEXT_DRAFTS}${taskId}`;
+/** Values by field, kept in the preferences while there are any. */
+function storedFields(preferences, key) {
   const read = () => preferences.store.getState()[key] ?? {};
   const write = (fields) =>
     preferences.set({ [key]: Object.keys(fields).length > 0 ? fields : undefined });
   return {
     read,
-    type: (name, text) => write({ ...read(), [name]: text }),
-    /** Forgets what was saved, unless more has been typed since. */
-    settle: (saved) =>
-      write(
-        Object.fromEntries(Object.entries(read()).filter(([name, text]) => saved[name] !== text)),
-      ),
+    set: (name, value) => write({ ...read(), [name]: value }),
+    forget(name) {
+      const { [name]: _value, ...rest } = read();
+      if (name in read()) write(rest);
+    },
   };
 }
 
 /** Saves each typed field that differs, and answers the failures. One field's error keeps no other back. */
-async function saveDraft(scope, taskId, draft) {
+async function saveDraft(scope, taskId, draft, seen) {
   const failures = [];
   for (const [name, text] of Object.entries(draft.read())) {
     const task = scope.view.get('task', taskId);
@@ -47,8 +45,12 @@ async function saveDraft(scope, taskId, draft) {
     try {
       const value = name === 'notes' ? text || null : text;
       if ((name === 'title' ? text.trim() : text) !== textOf(task)[name])
-        await scope.write([updateWrite('task', taskId, { [name]: value })]);
-      draft.settle({ [name]: text });
+        await scope.write([
+          { ...updateWrite('task', taskId, { [name]: value }), seen: seen.read() },
+        ]);
+      seen.set(name, value);
+      // More may have been typed meanwhile.
+      if (draft.read()[name] === text) draft.forget(name);
     } catch (error) {
       failures.push(error);
     }
@@ -62,29 +64,40 @@ async function saveDraft(scope, taskId, draft) {
  */
 export function useTaskText(task) {
   const scope = useProjectScope();
-  const draft = draftOf(useActive().preferences, task.id);
+  const { preferences } = useActive();
+  // What has been typed and not saved yet, and the text that it was typed over. Both outlive the app.
+  const draft = storedFields(preferences, `${TEXT_DRAFTS}${task.id}`);
+  const seen = storedFields(preferences, `seen/${task.id}`);
+  const shown = useRef({ title: task.title, notes: task.notes });
   const form = useForm({ defaultValues: { ...textOf(task), ...draft.read() } });
 
   const typing = useRef({ name: null, pause: null });
 
   function showLatest() {
-    for (const [name, text] of Object.entries(textOf(scope.view.get('task', task.id) ?? task))) {
-      if (!(name in draft.read()) && name !== typing.current.name) form.setValue(name, text);
+    const latest = scope.view.get('task', task.id) ?? task;
+    for (const [name, text] of Object.entries(textOf(latest))) {
+      if (name in draft.read() || name === typing.current.name) continue;
+      form.setValue(name, text);
+      shown.current[name] = latest[name];
+      seen.forget(name);
     }
   }
   const onTaskChange = useEffectEvent(showLatest);
   useEffect(() => onTaskChange(), [task.title, task.notes]);
 
   // One save at a time: leaving a field by going back asks for two.
-  const saveInTurn = () => withLock(`draft/${task.id}`, () => saveDraft(scope, task.id, draft));
+  const saveInTurn = () =>
+    withLock(`draft/${task.id}`, () => saveDraft(scope, task.id, draft, seen));
   const saveOnLeaving = useEffectEvent(async () => {
     const [failure] = await saveInTurn();
+    for (const name of Object.keys(seen.read())) if (!(name in draft.read())) seen.forget(name);
     if (failure) showToast(`Not saved: ${failure.message} Your text is kept in the task.`);
   });
   useEffect(() => () => void saveOnLeaving(), []);
 
   function onType(name, text) {
-    draft.type(name, text);
+    if (!(name in seen.read())) seen.set(name, shown.current[name]);
+    draft.set(name, text);
     clearTimeout(typing.current.pause);
     typing.current = { name, pause: setTimeout(saveInTurn, PAUSE_MS) };
   }

@@ -10,6 +10,8 @@ const asObject = (headers) => (Array.isArray(headers) ? Object.fromEntries(heade
 export class Network {
   /** The address of each reply that was handed to JavaScript whole. */
   readIntoMemory = [];
+  /** Added to the schema number that requests name, so that the app passes for a newer or an older one. */
+  schemaOffset = 0;
 
   #isOnline = true;
   #files;
@@ -40,6 +42,13 @@ export class Network {
     this.#app?.emit('netInfo.networkStatusDidChange', this.#state());
   }
 
+  #renumbered(text) {
+    return text.replace(
+      /(?<=schema=|"schema":)\d+/,
+      (number) => Number(number) + this.schemaOffset,
+    );
+  }
+
   /** Answers Node's response, unread. `onRequest` gets the request, to cancel it. */
   connect({ method, url, headers, bytes, onRequest }) {
     const { hostname } = new URL(url);
@@ -47,11 +56,15 @@ export class Network {
     if (!isOurs) console.error(`The app tried to reach another host: ${url}`);
     return new Promise((resolve, reject) => {
       if (!isOurs || !this.#isOnline) throw new Error('Unable to resolve host');
-      const request = http.request(url, { method, headers, agent: false }, resolve);
+      const request = http.request(
+        this.#renumbered(url),
+        { method, headers, agent: false },
+        resolve,
+      );
       this.#open.add(request);
       request.on('error', reject).on('close', () => this.#open.delete(request));
       onRequest?.(request);
-      request.end(bytes);
+      request.end(url.endsWith('/writes') ? this.#renumbered(String(bytes)) : bytes);
     });
   }
 

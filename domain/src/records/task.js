@@ -1,13 +1,35 @@
+import { PRIORITIES, TASK_KINDS, TASK_SOURCES, TASK_STATUSES } from '../choices.js';
 import { derivedId, successorId } from '../ids.js';
-import { isLive } from '../records/registry.js';
-import { nextDeadline } from '../time/repeat.js';
-import { isUntouched, newRecord } from './merge.js';
-import { get, where } from './reads.js';
-import { requireRoom } from './room.js';
-import { meantLink, withoutDeadLinks } from './unlinked.js';
+import { LIMITS } from '../limits.js';
+import { isOpenTask } from '../planning/today.js';
+import { TASK_WINDOW_DAYS } from '../roadmap/score.js';
+import { addDays } from '../time/days.js';
+import { nextDeadline, REPEAT_PATTERN } from '../time/repeat.js';
+import { meantLink, withoutDeadLinks } from '../writes/unlinked.js';
+import { isUntouched, newRecord } from '../writes/merge.js';
+import { get, where } from '../writes/reads.js';
+import { requireRoom } from '../writes/room.js';
+import * as field from './fields.js';
+import { EDITABLE, isLive } from './registry.js';
+
+const REPEAT_HELP = 'Repeat must be daily, weekdays, weekly:mon, every 2 weeks or monthly:15.';
+
+// A device sorts its cache again at every launch, so this only has to outlast the gap between two.
+const DAYS_AHEAD = 7;
+
+function neededToday(today, reader) {
+  const [earliest, yesterday, horizon] = [-TASK_WINDOW_DAYS, -1, DAYS_AHEAD].map((days) =>
+    addDays(today, days),
+  );
+  return (task) => {
+    const isDueSoon = task.dueDate !== null && task.dueDate <= horizon;
+    if (isOpenTask(task)) return isDueSoon || reader.count('planItem', 'taskId', task.id) > 0;
+    return task.completedOn >= yesterday || (isDueSoon && task.dueDate >= earliest);
+  };
+}
 
 /** The fields that an edit sets without naming them. `current` is absent at creation. */
-export function impliedTaskFields(fields, current) {
+function impliedTaskFields(fields, current) {
   const implied = {};
   if ('dueDate' in fields && !('snoozedUntil' in fields)) implied.snoozedUntil = null;
 
@@ -28,7 +50,7 @@ export function impliedTaskFields(fields, current) {
  * A note that a merge took out of the Inbox has become a task, and a repeat that outlasted an Undo
  * keeps an anchor. A task created as done names its author.
  */
-export const settledTask = (task, actorId) => ({
+const settledTask = (task, _before, { actorId }) => ({
   ...task,
   kind: task.status === 'inbox' ? task.kind : 'task',
   occurrenceOn: task.occurrenceOn ?? (task.repeat ? task.dueDate : null),
@@ -69,7 +91,7 @@ function* untouchedSuccessor(task) {
   return { successor, checklist };
 }
 
-export function* afterTaskChange(before, after, context) {
+function* afterTaskChange(before, after, context) {
   if (!before || !after.repeat || before.completedOn === after.completedOn) return;
   if (!before.completedOn) return yield* addSuccessor(after, context);
 
@@ -88,3 +110,41 @@ export function* afterTaskChange(before, after, context) {
     for (const item of checklist) save('checklistItem', { ...item, deletedAt: at });
   }
 }
+
+export const task = {
+  scope: 'project',
+  noun: 'task',
+  editable: {
+    title: field.requiredLine('Title', LIMITS.title),
+    notes: field.optional(field.text('Notes')),
+    kind: field.withDefault(field.choice('Kind', TASK_KINDS), 'task'),
+    status: field.status(TASK_STATUSES, 'todo'),
+    priority: field.withDefault(field.choice('Priority', PRIORITIES), 'normal'),
+    dueDate: field.optional(field.day('Deadline')),
+    milestoneId: field.link('Milestone', 'milestone'),
+    assigneeId: field.link('Assignee', 'membership'),
+    snoozedUntil: field.snoozedUntil,
+    completedOn: field.completedOn,
+    estimateMin: field.optional(field.wholeNumber('Estimate', 1, LIMITS.estimateMin)),
+    repeat: field.optional(field.matching('Repeat', REPEAT_PATTERN, REPEAT_HELP)),
+    occurrenceOn: field.quiet(field.optional(field.day('Occurrence date'))),
+  },
+  fixed: { source: field.withDefault(field.choice('Source', TASK_SOURCES), 'phone') },
+  derived: { createdBy: field.anyText, completedBy: field.optional(field.anyText) },
+  ops: EDITABLE,
+  permission: 'work.edit',
+  api: {
+    path: 'tasks',
+    filters: ['status', 'kind', 'priority', 'milestoneId', 'assigneeId', 'dueDate'],
+  },
+  label: 'title',
+  author: 'createdBy',
+  limit: LIMITS.tasks,
+  neededToday,
+  wording: {
+    subject: (title) => `“${title}”`,
+    deed: ({ verb, changed, subject }) =>
+      verb === 'updated' && changed.kind === 'task' && `converted ${subject} to a task`,
+  },
+  rules: { implied: impliedTaskFields, settled: settledTask, after: afterTaskChange },
+};

@@ -1,10 +1,9 @@
-import { derivedId } from '../ids.js';
+import { LIMITS } from '../limits.js';
 import { laterOf } from '../ordering.js';
-import { isLive } from '../records/registry.js';
-import { isUntouched, newRecord, sameValue, touched } from './merge.js';
-import { get, where } from './reads.js';
-
-export const settledContact = (contact) => ({ statedInteractionAt: null, ...contact });
+import { sameValue, touched } from '../writes/merge.js';
+import { get, where } from '../writes/reads.js';
+import * as field from './fields.js';
+import { EDITABLE, isLive } from './registry.js';
 
 /**
  * The contact's `lastInteractionAt` for the `dates` in its log, which `goneDates` have just left. A
@@ -34,7 +33,8 @@ export function* afterInteractionChange(before, after, { at, save }) {
 }
 
 /** Takes the interactions that stay deleted out of a restored contact's `lastInteractionAt`. */
-export function* restoredContact(before, after) {
+function* restoredContact(after, before) {
+  if (!before?.deletedAt || after.deletedAt) return after;
   const back = [];
   const gone = [];
   for (const id of before.deletion?.affected.interaction ?? []) {
@@ -45,25 +45,36 @@ export function* restoredContact(before, after) {
   return { ...after, ...interactionTimes(after, datesOf(back), datesOf(gone)) };
 }
 
-export const impliedFollowUpFields = (fields) =>
-  'dueAt' in fields && !('snoozedUntil' in fields) ? { snoozedUntil: null } : {};
-
-/** Finishing a follow-up logs one Interaction, and reopening it withdraws an untouched one. */
-export function* afterFollowUpChange(before, after, context) {
-  if (!before || (before.status === 'done') === (after.status === 'done')) return;
-  const id = derivedId('interaction', after.id);
-  const existing = yield get('interaction', id);
-
-  let interaction;
-  if (after.status === 'done') {
-    if (isLive(existing) || existing?.deletion) return;
-    const { contactId, note } = after;
-    const fields = { contactId, date: context.at, kind: 'message', summary: note || 'Followed up' };
-    interaction = newRecord(id, fields, context.at);
-  } else {
-    if (!isLive(existing) || !isUntouched(existing)) return;
-    interaction = { ...existing, deletedAt: context.at };
-  }
-  context.save('interaction', interaction);
-  yield* afterInteractionChange(existing, interaction, context);
-}
+export const contact = {
+  scope: 'project',
+  noun: 'contact',
+  editable: {
+    name: field.requiredLine('Name', LIMITS.name),
+    company: field.optional(field.line('Company', LIMITS.name)),
+    role: field.optional(field.line('Role', LIMITS.name)),
+    email: field.optional(field.line('Email', 254)),
+    phone: field.optional(field.line('Phone', 50)),
+    tags: field.withDefault(
+      field.list('Tags', field.requiredLine('A tag', LIMITS.tag), {
+        max: LIMITS.tags,
+        help: 'Tags must be a list of words.',
+        tooMany: `A contact can have at most ${LIMITS.tags} tags.`,
+      }),
+      [],
+    ),
+    strength: field.withDefault(field.wholeNumber('Strength', 1, 5), 3),
+    cardImageKey: field.called(
+      'card',
+      field.picture(field.optional(field.untyped(field.line('Card image', 100)))),
+    ),
+    notes: field.optional(field.text('Notes')),
+    lastInteractionAt: field.quiet(field.optional(field.instant('Last interaction'))),
+  },
+  derived: { statedInteractionAt: field.optional(field.anyText) },
+  ops: EDITABLE,
+  permission: 'people.edit',
+  api: { path: 'contacts' },
+  label: 'name',
+  wording: { subject: (name) => name },
+  rules: { settled: restoredContact },
+};
