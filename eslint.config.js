@@ -18,8 +18,8 @@ const NOT_IN_HERMES = [
 
 /** The folders of phone/src, lowest first. Each imports only from those before it. */
 const PHONE_LAYERS = [
-  ...['theme', 'device', 'api', 'sync', 'reminders', 'auth', 'watch', 'navigation'],
-  ...`ui editing layout
+  ...'theme device components/ui api sync reminders auth watch navigation'.split(' '),
+  ...`editing layout
     watch projects auth activity recovery tasks capture roadmap work people score plan today
     presentations qr transfer settings
     shell`

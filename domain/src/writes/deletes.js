@@ -9,7 +9,7 @@ import { isLater, touched } from './merge.js';
 import { get, where } from './reads.js';
 import { awaitsLink, unlinked, withLink, withoutDeadLinks } from './unlinked.js';
 
-/** The live dependents, and those that went when an Undo withdrew the record (see taskRules.js). */
+/** The live dependents, and those that went when an Undo withdrew the record (see records/task.js). */
 function* dependentsOf(record, { type, field }) {
   const dependents = [...(yield where(type, field, record.id))];
   for (const id of record.fieldTimes?.withdrawn?.[type] ?? []) {
