@@ -1,8 +1,8 @@
 import { randomUUID } from 'node:crypto';
 import { createWrite, updateWrite } from '@startup-workspace/domain';
 import * as schemas from '@startup-workspace/domain/schemas';
-import { signIn } from '../../phone/src/api/signInApi.js';
 import { createHttp, createUserClient } from '../../phone/src/api/client.js';
+import { signIn } from '../../phone/src/api/signInApi.js';
 import { createSyncApi } from '../../phone/src/api/syncApi.js';
 import { createLocks } from '../../phone/src/device/storage/processLocks.js';
 import { conflictTableOf, notSavedItems } from '../../phone/src/sync/notSaved.js';

@@ -4,11 +4,11 @@ import { restoreSession, useSession } from './auth/session';
 import { linkWatch } from './components/shell/loadLateCode';
 import { loadIcons } from './components/ui/basics/Icon';
 import { queueToast } from './components/ui/overlays/toast';
-import { watchClock } from './device/time/clock';
-import { canRunHere, prepareHost } from './device/system/host';
 import { watchReducedMotion } from './device/display/motion';
+import { canRunHere, prepareHost } from './device/system/host';
 import { watchNetwork } from './device/system/network';
 import { watchForUpdates } from './device/system/updates';
+import { watchClock } from './device/time/clock';
 
 // Without the font the app still works, with blank icons.
 const icons = loadIcons().catch(() => {});

@@ -1,5 +1,6 @@
 import { LIMITS } from '@startup-workspace/domain';
 import Fastify from 'fastify';
+import { createSharing, createKeyedLock } from './concurrency.js';
 import { createLookups } from './db/lookups.js';
 import { scheduleJobs } from './jobs/schedule.js';
 import { useAuthentication } from './plugins/authentication.js';
@@ -14,7 +15,6 @@ import { useWebApp } from './plugins/webApp.js';
 import { API_PREFIX, apiRoutes } from './routes/index.js';
 import { createMailer } from './services/mailer.js';
 import { createWakeups } from './services/wakeups.js';
-import { createSharing, createKeyedLock } from './concurrency.js';
 
 // For a request to arrive whole: the largest import over a slow phone network.
 const REQUEST_TIMEOUT_MS = 180_000;

@@ -1,6 +1,6 @@
 // Dates as spreadsheets and other apps write them.
-import { addDays, dayFrom, isRealDay } from '../time/days.js';
 import { Refusal } from '../refusal.js';
+import { addDays, dayFrom, isRealDay } from '../time/days.js';
 import { monthNamed } from '../words.js';
 
 const LONGEST_DATE = 80;

@@ -1,10 +1,10 @@
-import { createWrite } from '../planning/actions.js';
 import { shortened } from '../capture/parseCapture.js';
 import { derivedId } from '../ids.js';
 import { LIMITS } from '../limits.js';
+import { createWrite } from '../planning/actions.js';
+import { folded } from '../planning/work.js';
 import { Refusal } from '../refusal.js';
 import { numberText } from '../words.js';
-import { folded } from '../planning/work.js';
 import { readTable } from './columns.js';
 import { readPlainSheet } from './plainFile.js';
 import { readTodoist } from './todoist.js';

@@ -3,8 +3,8 @@ import { readFileSync } from 'node:fs';
 import { test } from 'node:test';
 import fc from 'fast-check';
 import { forAll } from '../../test/properties.js';
-import { cardFieldsOf, cropOf, guideIn } from './cards.js';
 import { FIELD_SCHEMAS, parse } from '../schemas/index.js';
+import { cardFieldsOf, cropOf, guideIn } from './cards.js';
 
 test('28 of the 30 made-up cards are read fully right', () => {
   const { cards } = JSON.parse(readFileSync(new URL('../../test/cardCases.json', import.meta.url)));

@@ -1,7 +1,7 @@
 // What a tap means, as writes. Callers run them through `applyWrite`.
-import { addDays, nextWeekday, weekdayOf } from '../time/days.js';
 import { planItemId } from '../ids.js';
 import { laterOf } from '../ordering.js';
+import { addDays, nextWeekday, weekdayOf } from '../time/days.js';
 import { skippedTo } from '../time/repeat.js';
 import { isMine, myTasksToday } from './today.js';
 

@@ -1,7 +1,7 @@
-import { addDays } from '../time/days.js';
 import { ascending, byDeadline, priorityRank } from '../ordering.js';
-import { isMine, isOpenTask, isSnoozed, planItemsByTask, returnDay } from './today.js';
+import { addDays } from '../time/days.js';
 import { dayText } from '../words.js';
+import { isMine, isOpenTask, isSnoozed, planItemsByTask, returnDay } from './today.js';
 
 export const DEFAULT_CAPACITY_MIN = 360;
 export const DEFAULT_ESTIMATE_MIN = 30;

@@ -1,5 +1,5 @@
-import { addDays } from '../time/days.js';
 import { ascending, byDeadline, byDueAt, byOrder, CREATION, priorityRank } from '../ordering.js';
+import { addDays } from '../time/days.js';
 
 export const isOpenTask = (task) => task.kind === 'task' && task.status !== 'done';
 

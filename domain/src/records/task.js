@@ -5,10 +5,10 @@ import { isOpenTask } from '../planning/today.js';
 import { TASK_WINDOW_DAYS } from '../roadmap/score.js';
 import { addDays } from '../time/days.js';
 import { nextDeadline, REPEAT_PATTERN } from '../time/repeat.js';
-import { meantLink, withoutDeadLinks } from '../writes/unlinked.js';
 import { isUntouched, newRecord } from '../writes/merge.js';
 import { get, where } from '../writes/reads.js';
 import { requireRoom } from '../writes/room.js';
+import { meantLink, withoutDeadLinks } from '../writes/unlinked.js';
 import * as field from './fields.js';
 import { EDITABLE, isLive } from './registry.js';
 

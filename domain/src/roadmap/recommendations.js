@@ -1,7 +1,5 @@
-import { addDays, daysBetween } from '../time/days.js';
 import { derivedId } from '../ids.js';
 import { ascending, byDeadline, byDueAt, byOrder, CREATION } from '../ordering.js';
-import { computeScore } from './score.js';
 import {
   isFollowUpDue,
   isOverdue,
@@ -9,7 +7,9 @@ import {
   isSnoozed,
   planItemsByTask,
 } from '../planning/today.js';
+import { addDays, daysBetween } from '../time/days.js';
 import { countOf, overdueText } from '../words.js';
+import { computeScore } from './score.js';
 
 export const MOST_RECOMMENDATIONS = 3;
 export const UNTOUCHED_DAYS = 30;

@@ -1,7 +1,7 @@
-import { addDays, dayInMonth, daysBetween, daysEnding } from '../time/days.js';
 import { byOrder, earlierOf, laterOf } from '../ordering.js';
-import { windowStart } from './score.js';
+import { addDays, dayInMonth, daysBetween, daysEnding } from '../time/days.js';
 import { countOf, dateText, numberText } from '../words.js';
+import { windowStart } from './score.js';
 
 export const PACE_DAYS = 14;
 export const COMPLETIONS_FOR_FORECAST = 3;

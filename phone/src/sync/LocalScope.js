@@ -1,10 +1,10 @@
 import { foundsProject, localDayOf } from '@startup-workspace/domain';
 import { Mutex } from 'async-mutex';
 import { createStore } from 'zustand/vanilla';
+import { StorageError } from './jsonStore.js';
 import { LostRecords } from './LostRecords.js';
 import { RecordCache } from './RecordCache.js';
 import { Replica } from './Replica.js';
-import { StorageError } from './jsonStore.js';
 import { WriteQueue } from './WriteQueue.js';
 
 /** One scope, a project or the account, on this device: reading it, and writing to its queue. */

@@ -2,9 +2,9 @@ import assert from 'node:assert/strict';
 import { randomUUID } from 'node:crypto';
 import { test } from 'node:test';
 import { memoryStorage } from '../../test/memoryStorage.js';
+import { jsonStoreOf } from './jsonStore.js';
 import { RecordCache } from './RecordCache.js';
 import { Replica } from './Replica.js';
-import { jsonStoreOf } from './jsonStore.js';
 
 const TODAY = '2027-01-06';
 const ANDROID_ROW_BYTES = 2_000_000;

@@ -1,7 +1,7 @@
 import { createWrite, describeTarget, listingOf, RECORD_TYPES } from '@startup-workspace/domain';
 import { createStore } from 'zustand/vanilla';
-import { ScopeSync } from './ScopeSync.js';
 import { jsonStoreOf } from './jsonStore.js';
+import { ScopeSync } from './ScopeSync.js';
 
 export const userStore = (storage, userId) => jsonStoreOf(storage).within(`users/${userId}`);
 

@@ -2,8 +2,8 @@
 import { closeSync, existsSync, openSync } from 'node:fs';
 import Database from 'better-sqlite3';
 import { SqliteDialect } from 'kysely';
-import { Outage } from '../outage.js';
 import { createBreather, createKeyedLock } from '../concurrency.js';
+import { Outage } from '../outage.js';
 
 const KEPT_STATEMENTS = 300;
 const LONGEST_KEPT_STATEMENT = 4000;

@@ -1,8 +1,8 @@
 import { ascending, byOrder, can, CREATION, isLive, Refusal } from '@startup-workspace/domain';
 import { parseWrite } from '@startup-workspace/domain/schemas';
 import { exportRows, planImport } from '@startup-workspace/domain/import';
-import { liveRecords } from '../db/records.js';
 import { createBreather } from '../concurrency.js';
+import { liveRecords } from '../db/records.js';
 import { readCsv, writeCsv } from './csv.js';
 import { projectDayContext } from './snapshots.js';
 import { inScope, projectScope, rehearse } from './transaction.js';

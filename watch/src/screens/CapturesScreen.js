@@ -5,8 +5,8 @@ import { listedOf } from '../model/CaptureQueue';
 import { watch } from '../running';
 import { Pill } from '../ui/buttons';
 import { BackCap, Column, Message } from '../ui/layouts';
-import { colors } from '../ui/theme';
 import { Text } from '../ui/Text';
+import { colors } from '../ui/theme';
 
 const STATES = {
   pending: { word: 'Pending', tone: 'warning' },

@@ -5,8 +5,8 @@ import { useStore } from 'zustand';
 import { uptime, watch } from '../running';
 import { RoundButton } from '../ui/buttons';
 import { BackCap, Message } from '../ui/layouts';
-import { useAwake } from '../ui/useAwake';
 import { Text } from '../ui/Text';
+import { useAwake } from '../ui/useAwake';
 
 const REDRAW_MS = 250;
 

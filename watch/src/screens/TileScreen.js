@@ -4,8 +4,8 @@ import { useStore } from 'zustand';
 import { useFace } from '../device/Face';
 import { watch } from '../running';
 import { Message } from '../ui/layouts';
-import { useAwake } from '../ui/useAwake';
 import { Text } from '../ui/Text';
+import { useAwake } from '../ui/useAwake';
 
 const darkRunsOf = (rows) =>
   rows

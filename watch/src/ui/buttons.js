@@ -1,7 +1,7 @@
 import { Pressable, StyleSheet, View } from 'react-native';
 import { Icon } from './Icon';
-import { colors, TOUCH_SIZE } from './theme';
 import { Text } from './Text';
+import { colors, TOUCH_SIZE } from './theme';
 
 const lookOf =
   (shape, primary) =>

@@ -1,7 +1,7 @@
 import { Pressable, ScrollView, StyleSheet, View } from 'react-native';
 import { Icon } from './Icon';
-import { TOUCH_SIZE } from './theme';
 import { Text } from './Text';
+import { TOUCH_SIZE } from './theme';
 
 /** The cap of the round face, as a way back for those who can't swipe. Its children follow the icon. */
 export function BackCap({ icon = 'previous', onBack, children }) {

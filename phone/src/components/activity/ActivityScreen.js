@@ -15,8 +15,8 @@ import { useProjectScope, useSyncStatus } from '@/sync/hooks';
 import { VirtualList } from '../layout/VirtualList';
 import { CardRow } from '../ui/basics/Card';
 import { EmptyState, Loading } from '../ui/basics/EmptyState';
-import { SectionHeader } from '../ui/lists/SectionHeader';
 import { Touchable } from '../ui/basics/Touchable';
+import { SectionHeader } from '../ui/lists/SectionHeader';
 import { EventLine } from './EventLine';
 import { useActivity } from './useActivity';
 

@@ -5,9 +5,9 @@ import { useDayContext } from '@/device/time/clock';
 import { timeText } from '@/device/time/timeText';
 import { CardRow, edgesOf } from '../ui/basics/Card';
 import { Loading } from '../ui/basics/EmptyState';
-import { SectionHeader } from '../ui/lists/SectionHeader';
 import { Text } from '../ui/basics/Text';
 import { TextLink } from '../ui/basics/TextLink';
+import { SectionHeader } from '../ui/lists/SectionHeader';
 import { EventLine } from './EventLine';
 import { useActivity } from './useActivity';
 

@@ -4,8 +4,8 @@ import { acceptInvite } from '@/api/invitesApi';
 import { useActive, useProfile } from '@/sync/hooks';
 import { enterProject } from '../projects/enterProject';
 import { Button } from '../ui/basics/Button';
-import { FormError, submitWith, TextField } from '../ui/forms/form';
 import { Text } from '../ui/basics/Text';
+import { FormError, submitWith, TextField } from '../ui/forms/form';
 import { AuthPage } from './AuthPage';
 import { tokenInLink } from './serverAddress';
 

@@ -7,8 +7,8 @@ import { PAGE_PADDING, themedStyles } from '@/theme';
 import { Column } from '../layout/Page';
 import { oncePerDoubleTap } from '../ui/basics/doubleTaps';
 import { Icon } from '../ui/basics/Icon';
-import { isSheetOpen } from '../ui/overlays/sheet';
 import { Text } from '../ui/basics/Text';
+import { isSheetOpen } from '../ui/overlays/sheet';
 import { openCapture } from './CaptureSheet';
 
 /** Floats over the content above it. In a browser, the C key presses it. */

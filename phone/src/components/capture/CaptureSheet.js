@@ -4,15 +4,15 @@ import { ScrollView, StyleSheet, View } from 'react-native';
 import { PAGE_PADDING, TIGHT_TEXT_SCALE } from '@/theme';
 import { useTaskFields } from '../tasks/FieldChips';
 import { BLANK_TASK } from '../tasks/labels';
-import { BareInput } from '../ui/forms/BareInput';
 import { Button } from '../ui/basics/Button';
 import { Chip, ChipChoice, ChipRow } from '../ui/basics/Chip';
 import { IconButton } from '../ui/basics/IconButton';
 import { Notice } from '../ui/basics/Notice';
 import { Fill, Row } from '../ui/basics/Row';
-import { closeSheet, openSheet } from '../ui/overlays/sheet';
 import { Text } from '../ui/basics/Text';
 import { TextLink } from '../ui/basics/TextLink';
+import { BareInput } from '../ui/forms/BareInput';
+import { closeSheet, openSheet } from '../ui/overlays/sheet';
 import { useCapture } from './useCapture';
 
 const KINDS = { task: 'Task', note: 'Note' };

@@ -14,10 +14,10 @@ import { Chip, ChipRow } from '../ui/basics/Chip';
 import { EmptyState, Loading } from '../ui/basics/EmptyState';
 import { IconButton } from '../ui/basics/IconButton';
 import { Row } from '../ui/basics/Row';
-import { SectionHeader } from '../ui/lists/SectionHeader';
-import { openSheet } from '../ui/overlays/sheet';
 import { Text } from '../ui/basics/Text';
 import { Touchable } from '../ui/basics/Touchable';
+import { SectionHeader } from '../ui/lists/SectionHeader';
+import { openSheet } from '../ui/overlays/sheet';
 
 function originWords({ kind, source, createdAt }, { today, dayOf }) {
   const days = daysBetween(dayOf(createdAt), today);

@@ -8,8 +8,8 @@ import {
   parseCapture,
 } from '@startup-workspace/domain';
 import { useState } from 'react';
-import { useDayContext } from '@/device/time/clock';
 import { newId } from '@/device/system/ids';
+import { useDayContext } from '@/device/time/clock';
 import { deviceWritesDayFirst } from '@/device/time/locale';
 import { useActive, useProjectScope, useTable, useUserId } from '@/sync/hooks';
 

@@ -1,11 +1,11 @@
 import { useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { usePreference } from '@/sync/hooks';
-import { BareInput } from '../ui/forms/BareInput';
-import { FieldError } from '../ui/forms/FieldError';
 import { Icon } from '../ui/basics/Icon';
 import { Row } from '../ui/basics/Row';
 import { TextLink } from '../ui/basics/TextLink';
+import { BareInput } from '../ui/forms/BareInput';
+import { FieldError } from '../ui/forms/FieldError';
 
 /** A line that adds to a list in place and stays ready for the next. `onAdd(text)` may throw. */
 export function AddRow({ label, draftKey, onAdd }) {

@@ -2,10 +2,10 @@ import { View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { goBack } from '@/navigation/destination';
 import { themedStyles, TIGHT_TEXT_SCALE } from '@/theme';
-import { SyncStrip } from './SyncStrip';
 import { IconButton } from '../ui/basics/IconButton';
 import { Text } from '../ui/basics/Text';
 import { Column } from './Page';
+import { SyncStrip } from './SyncStrip';
 
 /** The bar at the top of a signed-in screen, with the sync status under it. */
 export function HeaderBar({ children }) {

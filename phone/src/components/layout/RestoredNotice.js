@@ -2,10 +2,10 @@ import { countOf } from '@startup-workspace/domain';
 import { useEffect, useState } from 'react';
 import { useStore } from 'zustand';
 import { reporting } from '../editing/perform';
-import { confirm } from '../ui/overlays/menus';
 import { Notice } from '../ui/basics/Notice';
 import { Row } from '../ui/basics/Row';
 import { TextLink } from '../ui/basics/TextLink';
+import { confirm } from '../ui/overlays/menus';
 
 /** After a server was restored from a backup, offers to send back what this device holds newer. */
 export function RestoredNotice({ scope, style }) {

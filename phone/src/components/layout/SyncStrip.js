@@ -2,10 +2,10 @@ import { countOf } from '@startup-workspace/domain';
 import { router, usePathname } from 'expo-router';
 import { StyleSheet } from 'react-native';
 import { useActive, useNotSaved, useProjectScope, useSyncStatus } from '@/sync/hooks';
-import { Column } from './Page';
 import { Notice } from '../ui/basics/Notice';
 import { TextLink } from '../ui/basics/TextLink';
 import { DeletionNotices } from './DeletionNotices';
+import { Column } from './Page';
 import { RestoredNotice } from './RestoredNotice';
 
 const TROUBLE_WORDS = {

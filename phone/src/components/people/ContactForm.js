@@ -1,7 +1,7 @@
 import { useEffect } from 'react';
 import { openContact } from '@/navigation/destination';
-import { ChoiceField, EmailField, TextField } from '../ui/forms/form';
 import { RecordSheet, useRecordForm } from '../editing/RecordSheet';
+import { ChoiceField, EmailField, TextField } from '../ui/forms/form';
 import { CardImage } from './CardPicture';
 
 const BLANK = {

@@ -1,10 +1,10 @@
 import { addDays } from '@startup-workspace/domain';
 import { todayNow } from '@/device/time/clock';
 import { useProjectScope, useUserId } from '@/sync/hooks';
-import { Button } from '../ui/basics/Button';
-import { TextField } from '../ui/forms/form';
 import { RecordSheet, useRecordForm } from '../editing/RecordSheet';
+import { Button } from '../ui/basics/Button';
 import { Row } from '../ui/basics/Row';
+import { TextField } from '../ui/forms/form';
 import { closeSheet } from '../ui/overlays/sheet';
 import { followUpActionsOf } from './followUpActions';
 import { instantOf, MomentField, momentOf } from './MomentField';

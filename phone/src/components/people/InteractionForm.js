@@ -2,10 +2,10 @@ import { deleteWrite, INTERACTION_KINDS } from '@startup-workspace/domain';
 import { nowIso } from '@/device/time/clock';
 import { useProjectScope } from '@/sync/hooks';
 import { perform } from '../editing/perform';
+import { RecordSheet, useRecordForm } from '../editing/RecordSheet';
 import { titlesOf } from '../projects/labels';
 import { Button } from '../ui/basics/Button';
 import { ChoiceField, TextField } from '../ui/forms/form';
-import { RecordSheet, useRecordForm } from '../editing/RecordSheet';
 import { closeSheet } from '../ui/overlays/sheet';
 import { instantOf, MomentField, momentOf } from './MomentField';
 

@@ -2,10 +2,10 @@ import { localDayOf } from '@startup-workspace/domain';
 import { lightFormat } from 'date-fns/lightFormat';
 import { useController } from 'react-hook-form';
 import { StyleSheet, View } from 'react-native';
-import { DateInput, TimeInput } from '../ui/forms/DateInput';
-import { FieldError } from '../ui/forms/FieldError';
 import { Fill, Row } from '../ui/basics/Row';
 import { Text } from '../ui/basics/Text';
+import { DateInput, TimeInput } from '../ui/forms/DateInput';
+import { FieldError } from '../ui/forms/FieldError';
 
 /** An instant as the device's day and time, which is how a form holds it. */
 export const momentOf = (instant) => ({

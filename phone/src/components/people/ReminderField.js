@@ -1,9 +1,9 @@
 import { useEffect, useState } from 'react';
 import { useWatch } from 'react-hook-form';
 import { allowNotifications, REMINDER_LIMITATION } from '@/device/notifications/notifications';
-import { CheckField } from '../ui/forms/CheckField';
 import { Notice } from '../ui/basics/Notice';
 import { Text } from '../ui/basics/Text';
+import { CheckField } from '../ui/forms/CheckField';
 
 /** The reminder's tick box. Ticking it asks for permission; without that the follow-up still saves. */
 export function ReminderField({ control }) {

@@ -6,9 +6,9 @@ import { Header } from '../layout/Header';
 import { Page } from '../layout/Page';
 import { Button } from '../ui/basics/Button';
 import { Loading } from '../ui/basics/EmptyState';
+import { Text } from '../ui/basics/Text';
 import { confirm } from '../ui/overlays/menus';
 import { openSheet } from '../ui/overlays/sheet';
-import { Text } from '../ui/basics/Text';
 import { CardImage } from './CardPicture';
 import { ContactForm } from './ContactForm';
 

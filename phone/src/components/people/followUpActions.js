@@ -6,9 +6,9 @@ import {
   reopenWrite,
   updateWrite,
 } from '@startup-workspace/domain';
-import { todayNow } from '@/device/time/clock';
-import { signalDone } from '@/device/input/haptics';
 import { expectToLeave } from '@/device/display/motion';
+import { signalDone } from '@/device/input/haptics';
+import { todayNow } from '@/device/time/clock';
 import { perform } from '../editing/perform';
 import { openDayMenu } from '../ui/overlays/DayMenu';
 

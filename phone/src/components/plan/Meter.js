@@ -11,12 +11,12 @@ import { View } from 'react-native';
 import { useDayContext } from '@/device/time/clock';
 import { radius, themedStyles, TIGHT_TEXT_SCALE } from '@/theme';
 import { nameOf, useTaskActions } from '../tasks/taskActions';
-import { openChoice } from '../ui/overlays/menus';
 import { Notice } from '../ui/basics/Notice';
 import { ProgressBar } from '../ui/basics/ProgressBar';
 import { Fill, Row } from '../ui/basics/Row';
 import { Text } from '../ui/basics/Text';
 import { TextLink } from '../ui/basics/TextLink';
+import { openChoice } from '../ui/overlays/menus';
 import { CAPACITY_CHOICES } from './useCapacity';
 
 const shortDuration = (minutes) =>

@@ -9,8 +9,8 @@ import { TaskSummary } from '../tasks/TaskSummary';
 import { CardRow, edgesOf, rowLine } from '../ui/basics/Card';
 import { IconButton } from '../ui/basics/IconButton';
 import { moveItems, Reorderable } from '../ui/lists/Reorderable';
-import { DayChips, openPlanMenu } from './PlanRow';
 import { useFirstFew } from '../ui/lists/useFirstFew';
+import { DayChips, openPlanMenu } from './PlanRow';
 
 /** My plan, to put in order. With `decides`, carried-over tasks ask which day they belong to. */
 export function PlanList({ tasks, planItems, decides = false, loadOn, scrollRef }) {

@@ -7,9 +7,9 @@ import { useTaskActions } from '../tasks/taskActions';
 import { TaskSummary } from '../tasks/TaskSummary';
 import { CardRow } from '../ui/basics/Card';
 import { Chip, ChipRow } from '../ui/basics/Chip';
+import { Row } from '../ui/basics/Row';
 import { openDayMenu } from '../ui/overlays/DayMenu';
 import { openMenu } from '../ui/overlays/menus';
-import { Row } from '../ui/basics/Row';
 import { openSheet } from '../ui/overlays/sheet';
 
 const WIDTH_FOR_FOUR_CHIPS = 375;

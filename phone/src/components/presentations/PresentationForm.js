@@ -1,5 +1,5 @@
-import { TextField } from '../ui/forms/form';
 import { RecordSheet, useRecordForm } from '../editing/RecordSheet';
+import { TextField } from '../ui/forms/form';
 
 const BLANK = { title: '', durationMin: '10' };
 

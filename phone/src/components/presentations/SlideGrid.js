@@ -1,13 +1,13 @@
 import { updateWrite } from '@startup-workspace/domain';
 import { View } from 'react-native';
 import { useActive, useCan, useProjectScope } from '@/sync/hooks';
-import { perform, reporting } from '../editing/perform';
 import { radius, themedStyles } from '@/theme';
+import { perform, reporting } from '../editing/perform';
 import { Icon } from '../ui/basics/Icon';
-import { openMenu } from '../ui/overlays/menus';
 import { Row } from '../ui/basics/Row';
 import { Text } from '../ui/basics/Text';
 import { Touchable } from '../ui/basics/Touchable';
+import { openMenu } from '../ui/overlays/menus';
 import { SlidePicture } from './SlidePicture';
 import { useSlidePictures } from './slides';
 

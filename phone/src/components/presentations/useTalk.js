@@ -8,9 +8,9 @@ import {
 } from '@startup-workspace/domain';
 import { useEffect, useState } from 'react';
 import { useActive, usePreference, useProjectScope } from '@/sync/hooks';
-import { perform } from '../editing/perform';
 import { watchHost } from '@/watch/running';
 import { Talk } from '@/watch/Talk';
+import { perform } from '../editing/perform';
 
 // A talk's place is `{ currentIndex, timer }`. While it runs, this device keeps it, so that it
 // outlives a restart of the app. The server gets it on a pause and on leaving.

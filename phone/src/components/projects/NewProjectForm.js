@@ -1,11 +1,11 @@
 import { useForm } from 'react-hook-form';
-import { deviceTimeZone } from '@/device/time/clock';
 import { newId } from '@/device/system/ids';
+import { deviceTimeZone } from '@/device/time/clock';
 import { useActive } from '@/sync/hooks';
 import { Button } from '../ui/basics/Button';
 import { Card } from '../ui/basics/Card';
-import { ChoiceField, FormError, submitWith, TextField } from '../ui/forms/form';
 import { Text } from '../ui/basics/Text';
+import { ChoiceField, FormError, submitWith, TextField } from '../ui/forms/form';
 import { enterProject } from './enterProject';
 import { STAGE_TITLES } from './labels';
 

@@ -1,6 +1,6 @@
 import { useActive } from '@/sync/hooks';
-import { TextField } from '../ui/forms/form';
 import { RecordSheet, useRecordForm } from '../editing/RecordSheet';
+import { TextField } from '../ui/forms/form';
 
 const BLANK = { name: '', content: '' };
 

@@ -9,11 +9,11 @@ import { Button } from '../ui/basics/Button';
 import { CardRow, edgesOf } from '../ui/basics/Card';
 import { EmptyState } from '../ui/basics/EmptyState';
 import { IconButton } from '../ui/basics/IconButton';
-import { ListItem } from '../ui/lists/ListItem';
 import { Notice } from '../ui/basics/Notice';
 import { Fill, Row } from '../ui/basics/Row';
-import { SectionHeader } from '../ui/lists/SectionHeader';
 import { Text } from '../ui/basics/Text';
+import { ListItem } from '../ui/lists/ListItem';
+import { SectionHeader } from '../ui/lists/SectionHeader';
 import { openCodeForm, openCodeMenu, previewOf } from './codeActions';
 import { WatchTiles } from './WatchTiles';
 

@@ -3,15 +3,15 @@ import { StyleSheet, View } from 'react-native';
 import { openWatchFace, watchTransport } from '@/device/watch/watchTransport';
 import { useActive } from '@/sync/hooks';
 import { perform } from '../editing/perform';
-import { WatchStatus } from '../watch/WatchStatus';
 import { CardRow, edgesOf } from '../ui/basics/Card';
 import { Icon } from '../ui/basics/Icon';
-import { ListItem } from '../ui/lists/ListItem';
-import { openChoice } from '../ui/overlays/menus';
 import { Notice } from '../ui/basics/Notice';
 import { Row } from '../ui/basics/Row';
-import { SectionHeader } from '../ui/lists/SectionHeader';
 import { TextLink } from '../ui/basics/TextLink';
+import { ListItem } from '../ui/lists/ListItem';
+import { SectionHeader } from '../ui/lists/SectionHeader';
+import { openChoice } from '../ui/overlays/menus';
+import { WatchStatus } from '../watch/WatchStatus';
 import { previewOf } from './codeActions';
 
 function optionOf(code, slot) {

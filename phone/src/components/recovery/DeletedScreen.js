@@ -18,9 +18,9 @@ import { Page } from '../layout/Page';
 import { cardItems, VirtualList } from '../layout/VirtualList';
 import { CardRow } from '../ui/basics/Card';
 import { EmptyState } from '../ui/basics/EmptyState';
-import { ListItem } from '../ui/lists/ListItem';
 import { Text } from '../ui/basics/Text';
 import { TextLink } from '../ui/basics/TextLink';
+import { ListItem } from '../ui/lists/ListItem';
 
 const TYPES = typesOfferedBack();
 

@@ -4,13 +4,13 @@ import { reporting } from '../editing/perform';
 import { Header } from '../layout/Header';
 import { Page } from '../layout/Page';
 import { Card } from '../ui/basics/Card';
-import { copyText } from '../ui/overlays/copyText';
 import { EmptyState } from '../ui/basics/EmptyState';
-import { confirm } from '../ui/overlays/menus';
 import { Row } from '../ui/basics/Row';
 import { Text } from '../ui/basics/Text';
 import { TextLink } from '../ui/basics/TextLink';
 import { useFirstFew } from '../ui/lists/useFirstFew';
+import { copyText } from '../ui/overlays/copyText';
+import { confirm } from '../ui/overlays/menus';
 
 function Item({ item, onDiscard }) {
   const { heading, text, label, projectName, message } = item;

@@ -2,14 +2,14 @@ import { byDeadline, countOf, isOpenTask, searchTasks } from '@startup-workspace
 import { useState } from 'react';
 import { View } from 'react-native';
 import { useTable } from '@/sync/hooks';
-import { useFirstFew } from '../ui/lists/useFirstFew';
 import { useTaskActions } from '../tasks/taskActions';
 import { Button } from '../ui/basics/Button';
+import { Text } from '../ui/basics/Text';
 import { CheckLine } from '../ui/forms/CheckField';
 import { SearchField } from '../ui/forms/SearchField';
-import { closeSheet, Sheet } from '../ui/overlays/sheet';
-import { Text } from '../ui/basics/Text';
 import { toggled } from '../ui/lists/selection';
+import { useFirstFew } from '../ui/lists/useFirstFew';
+import { closeSheet, Sheet } from '../ui/overlays/sheet';
 
 /** Picks open tasks to file under a milestone. Those without one come first. */
 export function LinkTasksSheet({ milestone }) {

@@ -3,12 +3,12 @@ import { useState } from 'react';
 import { useController } from 'react-hook-form';
 import { View } from 'react-native';
 import { todayNow, useDayContext } from '@/device/time/clock';
+import { RecordSheet, useRecordForm } from '../editing/RecordSheet';
 import { titlesOf } from '../projects/labels';
 import { Chip, ChipRow } from '../ui/basics/Chip';
-import { DayMenu } from '../ui/overlays/DayMenu';
 import { FieldError } from '../ui/forms/FieldError';
 import { ChoiceField, TextField } from '../ui/forms/form';
-import { RecordSheet, useRecordForm } from '../editing/RecordSheet';
+import { DayMenu } from '../ui/overlays/DayMenu';
 
 const STATUS_TITLES = titlesOf(MILESTONE_STATUSES);
 

@@ -5,8 +5,8 @@ import { useProjectScope } from '@/sync/hooks';
 import { writeWithUndo } from '../editing/perform';
 import { Button } from '../ui/basics/Button';
 import { Card } from '../ui/basics/Card';
-import { FormError, submitWith, TextField } from '../ui/forms/form';
 import { Text } from '../ui/basics/Text';
+import { FormError, submitWith, TextField } from '../ui/forms/form';
 
 /** Milestones for the project's stage, to reword or clear before adding them. */
 export function StarterSet({ stage }) {

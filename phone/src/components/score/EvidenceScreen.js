@@ -15,9 +15,9 @@ import { cardItems, VirtualList } from '../layout/VirtualList';
 import { FollowUpRow } from '../people/FollowUpRow';
 import { TaskRow } from '../tasks/TaskRow';
 import { CardRow } from '../ui/basics/Card';
+import { Text } from '../ui/basics/Text';
 import { ListItem } from '../ui/lists/ListItem';
 import { SectionHeader } from '../ui/lists/SectionHeader';
-import { Text } from '../ui/basics/Text';
 import { countWords, SCORE_PARTS } from './components';
 import { useScoreFacts } from './useScore';
 

@@ -9,11 +9,11 @@ import { Page } from '../layout/Page';
 import { Button } from '../ui/basics/Button';
 import { Card } from '../ui/basics/Card';
 import { Loading } from '../ui/basics/EmptyState';
-import { ListItem } from '../ui/lists/ListItem';
-import { confirm, openChoice } from '../ui/overlays/menus';
 import { Notice } from '../ui/basics/Notice';
 import { Text } from '../ui/basics/Text';
 import { TextLink } from '../ui/basics/TextLink';
+import { ListItem } from '../ui/lists/ListItem';
+import { confirm, openChoice } from '../ui/overlays/menus';
 
 export function DeleteAccountScreen() {
   const active = useActive();

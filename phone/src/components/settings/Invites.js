@@ -11,13 +11,13 @@ import { reporting } from '../editing/perform';
 import { ROLE_TITLES } from '../projects/labels';
 import { Button } from '../ui/basics/Button';
 import { Card, CardRow, edgesOf } from '../ui/basics/Card';
-import { copyText } from '../ui/overlays/copyText';
-import { ChoiceField, EmailField, FormError, submitWith } from '../ui/forms/form';
-import { ListItem } from '../ui/lists/ListItem';
 import { Notice } from '../ui/basics/Notice';
-import { SectionHeader } from '../ui/lists/SectionHeader';
 import { Text } from '../ui/basics/Text';
 import { TextLink } from '../ui/basics/TextLink';
+import { ChoiceField, EmailField, FormError, submitWith } from '../ui/forms/form';
+import { ListItem } from '../ui/lists/ListItem';
+import { SectionHeader } from '../ui/lists/SectionHeader';
+import { copyText } from '../ui/overlays/copyText';
 import { showToast } from '../ui/overlays/toast';
 
 function OpenInvites() {

@@ -1,6 +1,6 @@
-import { setMorningReminder } from '@/reminders/morningReminder';
 import { allowNotifications, REMINDER_LIMITATION } from '@/device/notifications/notifications';
 import { timeText } from '@/device/time/timeText';
+import { setMorningReminder } from '@/reminders/morningReminder';
 import { usePreference } from '@/sync/hooks';
 import { reporting } from '../editing/perform';
 import { Icon } from '../ui/basics/Icon';

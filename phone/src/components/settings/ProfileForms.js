@@ -2,10 +2,10 @@ import { updateWrite } from '@startup-workspace/domain';
 import { useForm } from 'react-hook-form';
 import { changePassword } from '@/api/signInApi';
 import { useActive, useProfile } from '@/sync/hooks';
-import { FormError, PasswordField, submitWith, TextField } from '../ui/forms/form';
 import { Button } from '../ui/basics/Button';
-import { closeSheet, Sheet } from '../ui/overlays/sheet';
 import { Text } from '../ui/basics/Text';
+import { FormError, PasswordField, submitWith, TextField } from '../ui/forms/form';
+import { closeSheet, Sheet } from '../ui/overlays/sheet';
 import { showToast } from '../ui/overlays/toast';
 
 function FormSheet({ title, form, save, children }) {

@@ -3,15 +3,15 @@ import { Redirect } from 'expo-router';
 import { deviceTimeZone } from '@/device/time/clock';
 import { goBack } from '@/navigation/destination';
 import { useCan, useProject, useProjectScope } from '@/sync/hooks';
+import { useRecordForm } from '../editing/RecordSheet';
 import { Header } from '../layout/Header';
 import { Page } from '../layout/Page';
 import { STAGE_TITLES } from '../projects/labels';
 import { Button } from '../ui/basics/Button';
 import { Card } from '../ui/basics/Card';
+import { Text } from '../ui/basics/Text';
 import { ChoiceField, FormError, TextField } from '../ui/forms/form';
 import { confirm } from '../ui/overlays/menus';
-import { useRecordForm } from '../editing/RecordSheet';
-import { Text } from '../ui/basics/Text';
 import { leaveWith } from './leaving';
 
 function ProjectForm({ project }) {

@@ -3,13 +3,13 @@ import { DarkTheme, DefaultTheme, ThemeProvider } from 'expo-router';
 import { StatusBar } from 'expo-status-bar';
 import { ThemeProvider as PaperThemeProvider } from 'react-native-paper';
 import { queryClient, useSession } from '@/auth/session';
-import { canRunHere } from '@/device/system/host';
 import { GestureRoot } from '@/device/lists/Swipeable';
+import { canRunHere } from '@/device/system/host';
 import { SchemeContext, themedStyles, useColors, useSystemScheme } from '@/theme';
 import { paperThemes } from '@/theme/paperColors';
+import { PageStack } from '../layout/PageStack';
 import { EmptyState } from '../ui/basics/EmptyState';
 import { ToastHost } from '../ui/overlays/toast';
-import { PageStack } from '../layout/PageStack';
 
 function Routes({ scheme }) {
   const styles = useStyles();

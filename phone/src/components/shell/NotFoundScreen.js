@@ -1,7 +1,7 @@
 import { router } from 'expo-router';
+import { Page } from '../layout/Page';
 import { Button } from '../ui/basics/Button';
 import { EmptyState } from '../ui/basics/EmptyState';
-import { Page } from '../layout/Page';
 
 export function NotFoundScreen() {
   return (

@@ -3,10 +3,10 @@ import { useEffect } from 'react';
 import { useStore } from 'zustand';
 import { openProject } from '@/auth/session';
 import { useProject, useProjectScope, useSyncStatus } from '@/sync/hooks';
-import { Button } from '../ui/basics/Button';
-import { EmptyState, Loading } from '../ui/basics/EmptyState';
 import { Page } from '../layout/Page';
 import { PageStack } from '../layout/PageStack';
+import { Button } from '../ui/basics/Button';
+import { EmptyState, Loading } from '../ui/basics/EmptyState';
 
 const UUID = /^[0-9a-f-]{36}$/;
 

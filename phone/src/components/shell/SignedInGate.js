@@ -6,10 +6,10 @@ import { useSession } from '@/auth/session';
 import { onNotificationTap } from '@/device/notifications/notifications';
 import { rememberDestination } from '@/navigation/destination';
 import { ActiveContext, ProjectContext } from '@/sync/hooks';
-import { linkWatch } from './loadLateCode';
+import { PageStack } from '../layout/PageStack';
 import { SheetHost } from '../ui/overlays/sheet';
 import { hideToast } from '../ui/overlays/toast';
-import { PageStack } from '../layout/PageStack';
+import { linkWatch } from './loadLateCode';
 
 function ToSignIn() {
   const pathname = usePathname();

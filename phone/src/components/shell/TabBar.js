@@ -4,12 +4,12 @@ import { TABS } from '@/navigation/tables';
 import { useIsWhole } from '@/sync/hooks';
 import { themedStyles, TIGHT_TEXT_SCALE } from '@/theme';
 import { CaptureButton } from '../capture/CaptureButton';
+import { Column } from '../layout/Page';
 import { useDueFollowUpCount } from '../people/dueFollowUps';
 import { CountBadge } from '../ui/basics/Badge';
 import { Icon } from '../ui/basics/Icon';
 import { Text } from '../ui/basics/Text';
 import { Touchable } from '../ui/basics/Touchable';
-import { Column } from '../layout/Page';
 
 function FollowUpBadge() {
   return <CountBadge count={useDueFollowUpCount()} ground="error" style={useStyles().badge} />;

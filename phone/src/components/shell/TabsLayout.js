@@ -6,13 +6,13 @@ import { listenForQuickAction } from '@/device/links/captureLinks';
 import { TABS } from '@/navigation/tables';
 import { useProfile, useProject } from '@/sync/hooks';
 import { radius, TOUCH_SIZE } from '@/theme';
+import { HeaderBar, HeaderTitle } from '../layout/Header';
+import { InertOutOfSight } from '../layout/PageStack';
 import { Avatar } from '../ui/basics/Avatar';
 import { Icon } from '../ui/basics/Icon';
 import { IconButton } from '../ui/basics/IconButton';
 import { Fill } from '../ui/basics/Row';
 import { Touchable } from '../ui/basics/Touchable';
-import { HeaderBar, HeaderTitle } from '../layout/Header';
-import { InertOutOfSight } from '../layout/PageStack';
 import { TabBar } from './TabBar';
 
 function ProjectHeader() {

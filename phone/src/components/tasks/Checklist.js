@@ -2,14 +2,14 @@ import { byOrder, createWrite, deleteWrite, updateWrite } from '@startup-workspa
 import { StyleSheet, View } from 'react-native';
 import { newId } from '@/device/system/ids';
 import { useProjectScope, useTable } from '@/sync/hooks';
-import { perform, quoted } from '../editing/perform';
 import { AddRow } from '../editing/AddRow';
+import { perform, quoted } from '../editing/perform';
 import { Card, rowLine } from '../ui/basics/Card';
 import { CheckCircle } from '../ui/basics/CheckCircle';
 import { IconButton } from '../ui/basics/IconButton';
 import { ProgressBar } from '../ui/basics/ProgressBar';
-import { SectionHeader } from '../ui/lists/SectionHeader';
 import { Text } from '../ui/basics/Text';
+import { SectionHeader } from '../ui/lists/SectionHeader';
 
 export function Checklist({ taskId, canEdit }) {
   const scope = useProjectScope();

@@ -1,9 +1,9 @@
 import { useController } from 'react-hook-form';
 import { Linking, View } from 'react-native';
 import { reporting } from '../editing/perform';
+import { TextLink } from '../ui/basics/TextLink';
 import { BareInput } from '../ui/forms/BareInput';
 import { FieldError } from '../ui/forms/FieldError';
-import { TextLink } from '../ui/basics/TextLink';
 
 const WEB_LINK = /https?:\/\/[^\s<>"]*[^\s<>".,;:!?')\]]/gi;
 const MOST_LINKS = 10;

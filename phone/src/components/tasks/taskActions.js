@@ -15,9 +15,9 @@ import {
   snoozeTaskWrites,
   wakeTaskWrites,
 } from '@startup-workspace/domain';
-import { todayNow } from '@/device/time/clock';
-import { signalDone } from '@/device/input/haptics';
 import { expectToLeave } from '@/device/display/motion';
+import { signalDone } from '@/device/input/haptics';
+import { todayNow } from '@/device/time/clock';
 import { useProjectScope, useUserId } from '@/sync/hooks';
 import { perform, quoted, reporting, undoAction } from '../editing/perform';
 import { openMenu } from '../ui/overlays/menus';

@@ -14,12 +14,12 @@ import { StyleSheet } from 'react-native';
 import { useDayContext, useHour } from '@/device/time/clock';
 import { useCan, useIsWhole, useProjectScope, useTable } from '@/sync/hooks';
 import { perform } from '../editing/perform';
+import { useDayFacts } from '../plan/useDay';
 import { changeWords } from '../score/ScoreRing';
 import { deadlineRemark } from '../tasks/taskActions';
 import { Notice } from '../ui/basics/Notice';
 import { Text } from '../ui/basics/Text';
 import { TextLink } from '../ui/basics/TextLink';
-import { useDayFacts } from '../plan/useDay';
 
 const WRAP_UP_HOUR = 17;
 const TITLES_NAMED = 3;

@@ -5,18 +5,18 @@ import { StyleSheet } from 'react-native';
 import { todayNow } from '@/device/time/clock';
 import { openContact, openMilestone, openTask } from '@/navigation/destination';
 import { useActive, useCan, useProjectScope } from '@/sync/hooks';
-import { perform } from '../editing/perform';
 import { radius, TOUCH_SIZE } from '@/theme';
+import { perform } from '../editing/perform';
 import { followUpActionsOf } from '../people/followUpActions';
 import { InteractionForm } from '../people/InteractionForm';
 import { useTaskActions } from '../tasks/taskActions';
 import { Icon } from '../ui/basics/Icon';
 import { IconButton } from '../ui/basics/IconButton';
-import { openMenu } from '../ui/overlays/menus';
 import { Fill, Row } from '../ui/basics/Row';
-import { openSheet } from '../ui/overlays/sheet';
 import { Text } from '../ui/basics/Text';
 import { Touchable } from '../ui/basics/Touchable';
+import { openMenu } from '../ui/overlays/menus';
+import { openSheet } from '../ui/overlays/sheet';
 
 const ICONS = {
   overdueTask: 'alert-circle-outline',

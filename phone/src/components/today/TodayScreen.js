@@ -6,6 +6,7 @@ import { ShortList } from '../layout/ShortList';
 import { VirtualList } from '../layout/VirtualList';
 import { FollowUpRow } from '../people/FollowUpRow';
 import { PlanList } from '../plan/PlanList';
+import { useDay } from '../plan/useDay';
 import { useScore } from '../score/useScore';
 import { useTaskActions } from '../tasks/taskActions';
 import { SectionHeader } from '../ui/lists/SectionHeader';
@@ -14,7 +15,6 @@ import { Greeting } from './Greeting';
 import { ScoreCard } from './ScoreCard';
 import { todayItems } from './todayItems';
 import { TodayTaskRow } from './TodayTaskRow';
-import { useDay } from '../plan/useDay';
 
 const TITLES = {
   plan: 'My plan',

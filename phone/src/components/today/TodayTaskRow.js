@@ -7,10 +7,10 @@ import { deadlineNote } from '../tasks/PlanChip';
 import { useTaskActions } from '../tasks/taskActions';
 import { Assignee, TaskCheck } from '../tasks/TaskRow';
 import { TaskSummary } from '../tasks/TaskSummary';
-import { openDayMenu } from '../ui/overlays/DayMenu';
 import { IconButton } from '../ui/basics/IconButton';
-import { openSheet } from '../ui/overlays/sheet';
 import { SwipeRow } from '../ui/lists/SwipeRow';
+import { openDayMenu } from '../ui/overlays/DayMenu';
+import { openSheet } from '../ui/overlays/sheet';
 
 function openSnooze(task, actions) {
   const today = todayNow();

@@ -2,9 +2,9 @@ import { countOf, dateText } from '@startup-workspace/domain';
 import { View } from 'react-native';
 import { useDayContext } from '@/device/time/clock';
 import { CardRow, edgesOf } from '../ui/basics/Card';
+import { Text } from '../ui/basics/Text';
 import { ListItem } from '../ui/lists/ListItem';
 import { SectionHeader } from '../ui/lists/SectionHeader';
-import { Text } from '../ui/basics/Text';
 import { useFirstFew } from '../ui/lists/useFirstFew';
 
 function Lines({ title, lines, step }) {

@@ -1,9 +1,9 @@
 import { useStore } from 'zustand';
+import { watchTransport } from '@/device/watch/watchTransport';
+import { watchHost } from '@/watch/running';
 import { Icon } from '../ui/basics/Icon';
 import { Row } from '../ui/basics/Row';
 import { Text } from '../ui/basics/Text';
-import { watchTransport } from '@/device/watch/watchTransport';
-import { watchHost } from '@/watch/running';
 
 /** The watch connection indicator. */
 export function WatchStatus({ style }) {

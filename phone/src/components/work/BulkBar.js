@@ -6,12 +6,12 @@ import { TIGHT_TEXT_SCALE } from '@/theme';
 import { AssigneeMenu, DeadlineMenu, MilestoneMenu } from '../tasks/fieldMenus';
 import { useTaskActions } from '../tasks/taskActions';
 import { Chip, ChipRow } from '../ui/basics/Chip';
-import { openDayMenu } from '../ui/overlays/DayMenu';
 import { IconButton } from '../ui/basics/IconButton';
 import { Fill, Row } from '../ui/basics/Row';
-import { openSheet } from '../ui/overlays/sheet';
 import { StatusText } from '../ui/basics/StatusText';
 import { TextLink } from '../ui/basics/TextLink';
+import { openDayMenu } from '../ui/overlays/DayMenu';
+import { openSheet } from '../ui/overlays/sheet';
 import { showToast } from '../ui/overlays/toast';
 
 /** What can be done with the selected `tasks`. Each action is one change with one Undo. */

@@ -6,8 +6,8 @@ import { TIGHT_TEXT_SCALE } from '@/theme';
 import { MilestoneBar, progressWords } from '../roadmap/MilestoneStanding';
 import { useOutlook } from '../roadmap/useRoadmap';
 import { IconButton } from '../ui/basics/IconButton';
-import { SectionHeader } from '../ui/lists/SectionHeader';
 import { Text } from '../ui/basics/Text';
+import { SectionHeader } from '../ui/lists/SectionHeader';
 
 export const startTask = (params = {}) => router.push({ pathname: '/new-task', params });
 

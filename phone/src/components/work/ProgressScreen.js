@@ -14,10 +14,10 @@ import { Card } from '../ui/basics/Card';
 import { Loading } from '../ui/basics/EmptyState';
 import { ProgressBar } from '../ui/basics/ProgressBar';
 import { Fill, Row } from '../ui/basics/Row';
-import { SectionHeader } from '../ui/lists/SectionHeader';
 import { Text } from '../ui/basics/Text';
 import { Tile } from '../ui/basics/Tile';
 import { Touchable } from '../ui/basics/Touchable';
+import { SectionHeader } from '../ui/lists/SectionHeader';
 import { OPEN_TASKS, useWorkView } from './useWorkView';
 
 /** Bars to one scale. Each of `rows` is `{ title, count, filters }`, and opens its tasks. */

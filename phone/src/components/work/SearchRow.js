@@ -3,9 +3,9 @@ import { memo } from 'react';
 import { StyleSheet } from 'react-native';
 import { useCan, useProjectScope } from '@/sync/hooks';
 import { IconButton } from '../ui/basics/IconButton';
-import { openMenu } from '../ui/overlays/menus';
 import { Fill, Row } from '../ui/basics/Row';
 import { SearchField } from '../ui/forms/SearchField';
+import { openMenu } from '../ui/overlays/menus';
 import { startTask } from './GroupHeader';
 import { prepareSearch } from './prepareSearch';
 

@@ -10,12 +10,12 @@ import { VirtualList } from '../layout/VirtualList';
 import { TaskRow } from '../tasks/TaskRow';
 import { Loading } from '../ui/basics/EmptyState';
 import { StatusText } from '../ui/basics/StatusText';
+import { toggled } from '../ui/lists/selection';
 import { BulkBar } from './BulkBar';
 import { FilterBar } from './FilterBar';
 import { GroupHeader } from './GroupHeader';
 import { NoTasks } from './NoTasks';
 import { SearchRow } from './SearchRow';
-import { toggled } from '../ui/lists/selection';
 import { useWorkList } from './useWorkList';
 import { useWorkView } from './useWorkView';
 

@@ -3,8 +3,8 @@ import { View } from 'react-native';
 import { Gesture, GestureDetector } from 'react-native-gesture-handler';
 import Animated, { useAnimatedStyle, useSharedValue, withTiming } from 'react-native-reanimated';
 import { scheduleOnRN } from 'react-native-worklets';
-import { signalThreshold } from '../input/haptics';
 import { useMotionMs } from '../display/motion';
+import { signalThreshold } from '../input/haptics';
 import { beneathAt, committedSide, DRAG_START, offsetWithin } from './swipes';
 
 export { GestureHandlerRootView as GestureRoot } from 'react-native-gesture-handler';

@@ -1,10 +1,10 @@
 import { useController } from 'react-hook-form';
 import { StyleSheet, View } from 'react-native';
 import { radius, TOUCH_SIZE } from '@/theme';
-import { FieldError } from './FieldError';
 import { Icon } from '../basics/Icon';
 import { Text } from '../basics/Text';
 import { Touchable } from '../basics/Touchable';
+import { FieldError } from './FieldError';
 
 export function CheckLine({ label, checked, onChange }) {
   return (

@@ -2,9 +2,9 @@ import DateTimePicker, { DateTimePickerAndroid } from '@react-native-community/d
 import { dateOfDay, fullDayText, localDayOf } from '@startup-workspace/domain';
 import { lightFormat } from 'date-fns/lightFormat';
 import { Platform, View } from 'react-native';
-import { Chip } from '../basics/Chip';
 import { todayNow } from '@/device/time/clock';
 import { timeText } from '@/device/time/timeText';
+import { Chip } from '../basics/Chip';
 
 /** The system's picker: a compact field on iOS, and a dialog behind a chip on Android. */
 function SystemPicker({ label, text, icon, onPick, ...picker }) {

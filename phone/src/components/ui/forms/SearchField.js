@@ -1,8 +1,8 @@
 import { radius, SHARED_LINE_TEXT_SCALE, themedStyles } from '@/theme';
-import { BareInput } from './BareInput';
 import { Icon } from '../basics/Icon';
 import { IconButton } from '../basics/IconButton';
 import { Row } from '../basics/Row';
+import { BareInput } from './BareInput';
 
 export function SearchField({ label, value, onChangeText, ...props }) {
   const styles = useStyles();

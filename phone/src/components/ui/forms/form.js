@@ -3,12 +3,12 @@ import { useController, useFormState } from 'react-hook-form';
 import { View } from 'react-native';
 import { TextInput } from 'react-native-paper';
 import { radius, TOUCH_SIZE, useColors } from '@/theme';
-import { GROWING } from './BareInput';
 import { ChipChoice } from '../basics/Chip';
-import { FieldError } from './FieldError';
 import { Icon } from '../basics/Icon';
 import { Notice } from '../basics/Notice';
 import { Text } from '../basics/Text';
+import { GROWING } from './BareInput';
+import { FieldError } from './FieldError';
 
 /** Shows a failure at the fields that it names, or else under the form. Typed text stays. */
 export function showFailure(form, error) {

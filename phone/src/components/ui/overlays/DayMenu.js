@@ -2,12 +2,12 @@ import { fullDayText, laterDays } from '@startup-workspace/domain';
 import { useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { useDayContext } from '@/device/time/clock';
-import { DateInput } from '../forms/DateInput';
 import { Button } from '../basics/Button';
-import { Menu } from './menus';
 import { Fill, Row } from '../basics/Row';
-import { closeSheet, openSheet } from './sheet';
 import { Text } from '../basics/Text';
+import { DateInput } from '../forms/DateInput';
+import { Menu } from './menus';
+import { closeSheet, openSheet } from './sheet';
 
 const PRESETS = {
   today: { title: 'Today', icon: 'calendar-today-outline' },

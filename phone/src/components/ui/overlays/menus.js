@@ -1,10 +1,10 @@
 import { StyleSheet } from 'react-native';
 import { Button } from '../basics/Button';
 import { Icon } from '../basics/Icon';
-import { ListItem } from '../lists/ListItem';
 import { Row } from '../basics/Row';
-import { closeSheet, openSheet, Sheet } from './sheet';
 import { Text } from '../basics/Text';
+import { ListItem } from '../lists/ListItem';
+import { closeSheet, openSheet, Sheet } from './sheet';
 
 /** Rows of actions. Each item is a ListItem's props; a falsy one is left out. */
 export function Menu({ title, detail, items, onClose = closeSheet, children }) {
