@@ -15,7 +15,7 @@ const total = { passed: 0, failed: 0 };
 /** Runs a command. `count` reads its tests' results; a command without any counts as one test. */
 async function stage(title, [command, args], { count, ...options } = {}) {
   step(title);
-  rmSync(REPORT, { force: true });
+  if (count) rmSync(REPORT, { force: true });
   const isOk = await succeeds(command, args, options);
   let counts = { passed: Number(isOk), failed: 0 };
   try {
@@ -52,13 +52,17 @@ const browserTests = (title, args = [], env = {}) =>
     },
   });
 
-async function usualTests() {
-  const inPhone = { cwd: inRoot('phone'), env: EXPO_ENV };
+async function lint() {
+  await ensureProgram('ktlint');
   await stage('Lint', ['npm', ['run', '--silent', 'lint']]);
   await stage(
     'Kotlin lint',
     ...(await ktlint('link/android/src/**/*.kt', 'watch/modules/*/android/src/**/*.kt')),
   );
+}
+
+async function usualTests() {
+  const inPhone = { cwd: inRoot('phone'), env: EXPO_ENV };
   await nodeTests('Unit, API and sync tests', [
     'domain/src',
     'server/test',
@@ -131,11 +135,13 @@ async function longTests() {
 await ensureInstalled();
 await ensurePostgres();
 await ensureChromium();
-if (!isLong) await ensureProgram('ktlint');
+// It keeps one core busy for minutes, so it runs beside the builds and tests.
+const linting = !isLong && lint();
 await ensureWebBuilt();
 await ensureWatchBuilt();
 mkdirSync(RESULTS, { recursive: true });
 await (isLong ? longTests() : usualTests());
+await linting;
 rmSync(RESULTS, { recursive: true });
 
 console.log(`\n${total.passed} passed, ${total.failed} failed`);
