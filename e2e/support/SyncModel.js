@@ -32,20 +32,31 @@ class Task {
   }
 
   /**
-   * Undo strikes my edit from the history if it is still the field's latest, or if it is a completion.
-   * A person's devices count as one, and what an Undo uncovers cannot be undone in turn.
+   * Undo strikes my completion from the history, and any other edit of mine that no later one has
+   * replaced. A person's devices count as one, and what an Undo uncovers cannot be undone in turn. If
+   * that is an edit which its author had tried to undo, the field returns to what I `knew` instead.
    */
-  strike(field, { [field]: value, completedOn: on }, { userId, time }) {
-    const history = this.history(field);
+  strike(field, { [field]: value, completedOn: on }, knew, { userId, time }) {
     const isMine = (edit) =>
       edit.userId === userId && edit.value === value && edit.on === on && edit.time <= time;
-    const standing = isCompletion({ value })
-      ? history
-      : history.slice(-1).filter(({ isFinal }) => !isFinal);
-    const struck = standing.filter(isMine);
-    this.edits = this.edits.filter((edit) => !struck.includes(edit));
-    if (!struck.every(isCompletion)) for (const edit of history) edit.isFinal = true;
-    return struck.length > 0;
+    if (isCompletion({ value })) {
+      this.edits = this.edits.filter((edit) => !isMine(edit));
+      return true;
+    }
+    const [latest = {}, previous = {}] = this.history(field)
+      .filter((edit) => !isCompletion(edit))
+      .reverse();
+    if (!isMine(latest) || latest.isFinal) {
+      if (field !== 'status' && !latest.isFinal && isMine(previous)) previous.isUnwanted = true;
+      return false;
+    }
+    this.edits = this.edits.filter((edit) => edit !== latest);
+    Object.assign(previous, {
+      isFinal: true,
+      isUnwanted: false,
+      value: previous.isUnwanted ? knew : previous.value,
+    });
+    return true;
   }
 }
 
@@ -68,7 +79,7 @@ export class SyncModel {
     const { op, id } = (tap.undoes ?? tap).write;
     if (op === 'create' && !tap.undoes) this.#tasks.set(id, new Task());
     const task = this.#tasks.get(id);
-    if (op === 'update' && task.state.isDeleted) return false;
+    if (op === 'update' && task.state.isDeleted && !tap.undoes) return false;
     this.accepted += 1;
     if (!(tap.undoes ? this.#undo(task, tap) : this.#do(task, tap))) this.setbacks.push(tap);
     return true;
@@ -88,8 +99,9 @@ export class SyncModel {
   #undo(task, tap) {
     const { write, before, after } = tap.undoes;
     if (write.op === 'update') {
+      if (task.state.isDeleted) return false;
       const kept = Object.keys(write.fields).filter(
-        (field) => !task.strike(field, write.fields, tap),
+        (field) => !task.strike(field, write.fields, before[field], tap),
       );
       return !kept.includes('title') || task.state.title === before.title;
     }

@@ -6,6 +6,7 @@ import { discardNotSaved } from '../../phone/src/sync/notSaved.js';
 import { DATABASES, HOUR, MINUTE } from '../../server/test/support/bothDatabases.js';
 import { uploadCard } from '../../server/test/support/pictures.js';
 import { TestServer } from '../../server/test/support/TestServer.js';
+import { TestPhone } from '../support/TestPhone.js';
 import { twoPhones } from '../support/twoPhones.js';
 
 for (const database of DATABASES) {
@@ -112,6 +113,7 @@ for (const database of DATABASES) {
       await type(sam, 'Read by Maya');
       await syncAll();
       await type(sam, 'Draft');
+      await type(maya, 'Ma');
       await type(maya, 'Maya’s');
       await type(sam, 'Draft, finished');
       await syncAll();
@@ -119,6 +121,36 @@ for (const database of DATABASES) {
         [maya, sam].map(({ notSavedItems }) => notSavedItems.map(({ text }) => text)),
         [['Maya’s'], []],
       );
+    });
+
+    test('each of my texts that lose to the same edit is kept', async () => {
+      const laptop = await (await TestPhone.signIn(maya.user, { server })).open(project.projectId);
+      const id = await maya.add('task', { title: 'Deck' });
+      for (const phone of [maya, laptop, sam]) await phone.sync();
+      for (const [notes, phone] of Object.entries({ maya, laptop, sam }))
+        await tap(phone, [updateWrite('task', id, { notes })]);
+      for (const phone of [sam, laptop, maya]) await phone.sync();
+      assert.deepEqual(
+        maya.notSavedItems.map(({ text }) => text),
+        ['laptop', 'maya'],
+      );
+    });
+
+    test('Undo of a bulk edit applies to the tasks that a teammate has not deleted', async () => {
+      const ids = [
+        await maya.add('task', { title: 'Kept' }),
+        await maya.add('task', { title: 'Gone' }),
+      ];
+      const undo = await tap(
+        maya,
+        ids.map((id) => updateWrite('task', id, { status: 'done' })),
+      );
+      await syncAll();
+      await tap(sam, [deleteWrite('task', ids[1])]);
+      await syncAll();
+      assert.equal(await maya.scope.undo(undo), 'The task has been deleted since.');
+      await syncAll();
+      assert.deepEqual([sam.task(ids[0]).status, maya.notSavedItems], ['todo', []]);
     });
 
     test('tags that two people add offline are both kept', async () => {

@@ -11,14 +11,14 @@ export const CONFLICT_TYPES = { project: 'conflict', account: 'accountConflict' 
 
 function* fileConflicts(type, event, { conflicts, isServer, actorId, at, arrivedAt, save }) {
   if (!isServer) return;
-  for (const { userId, message, field: name, text = null, wonAt = at, lostAt } of conflicts) {
+  for (const { userId, message, text = null, earlierDraft } of conflicts) {
     const { targetType, targetId, label = null } = event;
-    // An editor saves at every pause. Its drafts that lose to the same edit are one conflict.
-    const idOf = (loserId, time) => derivedId('conflict', loserId, targetId, name, time);
-    const wonBack = lostAt && (yield get(type, idOf(actorId, lostAt)));
-    if (isLive(wonBack)) save(type, touched(wonBack, { deletedAt: at }, arrivedAt));
+    const idOf = (loserId, lostText) => derivedId('conflict', loserId, targetId, message, lostText);
+    // An editor saves at every pause, so a draft that its author went on from needs no notice.
+    const outdated = earlierDraft && (yield get(type, idOf(actorId, earlierDraft)));
+    if (isLive(outdated)) save(type, touched(outdated, { deletedAt: at }, arrivedAt));
     const fields = { userId, targetType, targetId, label, message, text };
-    save(type, newRecord(idOf(userId, wonAt), fields, arrivedAt));
+    save(type, newRecord(idOf(userId, text), fields, arrivedAt));
   }
 }
 

@@ -37,8 +37,8 @@ function* requireTarget({ type, id }, { actorId }) {
 }
 
 function* preparedFields({ type, fields, ifStill }, current, { at, dayOf }) {
-  yield* requireLinks(type, fields);
-  // An Undo names every field that it takes back.
+  // An Undo names every field that it takes back, and a link that has gone meanwhile stays empty.
+  if (!ifStill) yield* requireLinks(type, fields);
   const implied = !ifStill && RECORD_TYPES[type].rules.implied?.(fields, current);
   return withCompletion(type, { ...fields, ...implied }, dayOf(at));
 }
@@ -87,7 +87,11 @@ const OPS = {
 
   *update(write, context) {
     const record = yield* requireTarget(write, context);
-    if (record.deletedAt) throw wasDeleted(write.type);
+    if (record.deletedAt) {
+      if (!write.ifStill) throw wasDeleted(write.type);
+      tellNotUndone(write, 'has been deleted since', context);
+      return { before: record, after: record, verb: 'tried to undo' };
+    }
     const fields = yield* preparedFields(write, record, context);
     return yield* edit(record, { ...write, fields }, context);
   },
@@ -127,9 +131,9 @@ function* changeRecord(write, context) {
   const { before, after, written, verb, detail } = yield* OPS[op](write, context);
   const isSettled = after === before || !rules.settled;
   const record = isSettled ? after : yield* resultOf(rules.settled(after, before, context));
-  // A delete, or its Undo, may leave a record gone with its parent; every other write needs the parent.
+  // A delete or an Undo may leave a record gone with its parent; every other write needs the parent.
   const parent =
-    link && (op === 'delete' || (write.isUndo && record.deletedAt))
+    link && (op === 'delete' || ((write.isUndo || write.ifStill) && record.deletedAt))
       ? yield get(link.type, record[link.field])
       : yield* requireParent(type, record);
   if (record !== before) {

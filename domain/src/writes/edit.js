@@ -16,11 +16,11 @@ function editText(record, name, { type, fields, seen = {} }, context) {
   const { at, by } = stampOf(record, name) ?? {};
   const isUnseen = name in seen && !sameValue(seen[name], record[name]);
   const loss = isLater(at, context)
-    ? { userId: context.actorId, text: fields[name], wonAt: at }
-    : { userId: isUnseen && by, text: record[name], lostAt: at };
+    ? { userId: context.actorId, text: fields[name] }
+    : { userId: isUnseen && by, text: record[name] };
   if (loss.userId && loss.text && fields[name] !== record[name]) {
     const message = `A later edit of the ${wordOf(RECORD_TYPES[type].fields[name])} replaced yours.`;
-    context.conflicts.push({ ...loss, field: name, message });
+    context.conflicts.push({ ...loss, field: name, message, earlierDraft: seen[name] });
   }
   return mergeField(record, name, fields[name], context, { keepsValue: isUnseen });
 }

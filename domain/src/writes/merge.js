@@ -66,3 +66,11 @@ export function uncoverField(record, field, known, { actorId }) {
   const { at, by = actorId, value = known } = stampOf(record, field)?.under ?? {};
   return withStamp({ ...record, [field]: value }, field, { at, by });
 }
+
+/** Keeps a value that I have tried to take back from returning with the winner's Undo. */
+export function withoutMyRunnerUp(record, field, mine, context) {
+  const stamp = stampOf(record, field);
+  const { value, ...under } = stamp?.under ?? {};
+  const isMine = (under.by ?? stamp?.by) === context.actorId && !isLater(under.at, context);
+  return isMine && value === mine ? withStamp(record, field, { ...stamp, under }) : record;
+}

@@ -55,10 +55,14 @@ function undoStatus(record, name, write, context) {
   const orAsBefore = (left) =>
     withStanding(record, left?.open || left?.done[0] ? left : standingOf(fields));
   if (ifStill.status !== 'done') {
-    if (record.status === ifStill.status && isMineToUndo(record, name, context))
-      return orAsBefore(standing.under);
-    if (record.status !== fields.status) tellChangedSince(write, name, context);
-    return record;
+    const { open, under, done } = standing;
+    const stands = open === ifStill.status && isMineToUndo(record, name, context);
+    const undone = stands
+      ? orAsBefore(under && { ...under, done: [...under.done, ...done] })
+      : record;
+    if (![undone.status, ifStill.status].includes(fields.status))
+      tellChangedSince(write, name, context);
+    return undone;
   }
 
   // A phone knows who completed a task, but not who completed anything else.

@@ -4,7 +4,7 @@ import { byOrder } from '../ordering.js';
 import { wordOf } from '../records/fields.js';
 import { isLive, RECORD_TYPES } from '../records/registry.js';
 import { linksTo } from './links.js';
-import { isMineToUndo, sameValue, uncoverField, valuesOf } from './merge.js';
+import { isMineToUndo, sameValue, uncoverField, valuesOf, withoutMyRunnerUp } from './merge.js';
 import { where } from './reads.js';
 import { meantLink } from './unlinked.js';
 
@@ -22,20 +22,27 @@ export const tellChangedSince = ({ type }, name, context) =>
 /** The value alone does not tell whose edit stands, since a teammate may have set the same one. */
 export function undoField(record, name, write, context) {
   const [former, mine] = [write.fields[name], write.ifStill[name]];
-  if (sameValue(record[name], mine) && isMineToUndo(record, name, context))
+  // The server chooses a value that a write left out, so the device has only guessed it.
+  const holds = RECORD_TYPES[write.type].fields[name].mayBeLeftOut || sameValue(record[name], mine);
+  if (holds && isMineToUndo(record, name, context))
     return uncoverField(record, name, former, context);
   if (!sameValue(former, mine) && !sameValue(former, record[name]))
     tellChangedSince(write, name, context);
-  return record;
+  return withoutMyRunnerUp(record, name, mine, context);
 }
 
-/** Whether a record is still as its create or restore left it, and nothing more depends on it. */
+/** Whether a record is still as its create or restore left it, with all that depends on it. */
 export function* isAsWritten(record, { type, ifStill, dependents }) {
-  let found = 0;
-  for (const link of linksTo(type)) found += (yield where(link.type, link.field, record.id)).length;
+  let found = [];
+  for (const link of linksTo(type))
+    found = found.concat(yield where(link.type, link.field, record.id));
   const holds = ([name, value]) =>
     sameValue(record[name], value) || meantLink(record, name) === value;
-  return found <= dependents && Object.entries(ifStill).every(holds);
+  return (
+    found.length <= dependents &&
+    found.every(({ updatedAt }) => updatedAt <= record.updatedAt) &&
+    Object.entries(ifStill).every(holds)
+  );
 }
 
 /**

@@ -11,6 +11,7 @@ import {
   createWrite,
   deleteWrite,
   isLive,
+  planWrite,
   reorderWrite,
   restoreWrite,
   updateWrite,
@@ -231,13 +232,45 @@ test('Undo of a create keeps a task that a teammate has worked on', () => {
   }
 });
 
-test('Undo of a restore takes along what came back with it', () => {
+test('Undo of a restore takes along what came back with it, unless a teammate has edited that', () => {
   const project = new MemoryScope();
   const { id } = project.add('task', { title: 'Deck' });
-  project.add('checklistItem', { taskId: id, text: 'Step' });
+  const step = project.add('checklistItem', { taskId: id, text: 'Step' });
   project.write(deleteWrite('task', id));
-  project.write(project.write(restoreWrite('task', id)).undo);
-  assert.deepEqual([project.count('task'), project.count('checklistItem')], [0, 0]);
+  const { undo } = project.write(restoreWrite('task', id));
+  const edited = project.copy();
+  edited.write(updateWrite('checklistItem', step.id, { done: true }), { by: project.sam });
+  for (const server of [project, edited]) server.write(undo);
+  assert.deepEqual([project.count('checklistItem'), edited.count('checklistItem')], [0, 1]);
+});
+
+test('an edit that I undid under a teammate’s does not return with their Undo', () => {
+  for (const [mine, theirs] of [
+    [{ priority: 'high' }, { priority: 'low' }],
+    [{ status: 'doing' }, { status: 'done' }],
+  ]) {
+    const project = new MemoryScope();
+    const { id } = project.add('task', { title: 'Deck' });
+    const [mayas, sams] = [mine, theirs].map((fields) => updateWrite('task', id, fields));
+    const samsUndo = project.copy().write(sams, { by: project.sam }).undo;
+    const { undo } = project.write(mayas);
+    project.write(sams, { by: project.sam });
+    project.write(undo);
+    const { priority, status } = project.write(samsUndo, { by: project.sam }).record;
+    assert.deepEqual([priority, status], ['normal', 'todo']);
+  }
+});
+
+test('Undo puts a plan item back in its place, although the device guessed another new place', () => {
+  const project = new MemoryScope();
+  const [a, b, c] = [...'ABC'].map((title) => project.add('task', { title }).id);
+  const plan = (server, id, date = '2027-01-06') => server.write(planWrite(project.maya, id, date));
+  for (const id of [a, b]) plan(project, id);
+  const { undo } = plan(project.copy(), a, '2027-01-07');
+  plan(project, c);
+  plan(project, a, '2027-01-07');
+  const { record, undoProblem } = project.write(undo);
+  assert.deepEqual([record.date, record.order, undoProblem], ['2027-01-06', 0, undefined]);
 });
 
 test('stamps do not grow with the number of edits, or with the text', () => {
