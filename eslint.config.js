@@ -82,6 +82,8 @@ export default defineConfig([
     files: ['{domain,server,link,phone,watch}/src/**/*.js'],
     plugins: importPlugin.flatConfigs.errors.plugins,
     rules: {
+      // Metro bundles an import of a name that is not exported, and it fails only when used.
+      'import/named': 'error',
       'import/no-cycle': ['error', { ignoreExternal: true }],
       'import/no-restricted-paths': [
         'error',

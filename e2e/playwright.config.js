@@ -5,6 +5,7 @@ export default defineConfig({
   testDir: 'browser',
   outputDir: '../.cache/browser-tests',
   fullyParallel: true,
+  workers: '75%',
   // Generous, since they only bound a failure: no test measures time.
   timeout: 120_000,
   expect: { timeout: 20_000 },

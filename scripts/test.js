@@ -52,17 +52,32 @@ const browserTests = (title, args = [], env = {}) =>
     },
   });
 
-async function lint() {
+const nativeBundles = (title, app, platforms) =>
+  stage(
+    title,
+    tool(
+      'expo/bin/cli',
+      'export',
+      ...platforms.flatMap((platform) => ['--platform', platform]),
+      '--no-bytecode',
+      '--output-dir',
+      '.expo/native-build',
+    ),
+    { cwd: inRoot(app), env: EXPO_ENV },
+  );
+
+async function lintAndBundle() {
   await ensureProgram('ktlint');
   await stage('Lint', ['npm', ['run', '--silent', 'lint']]);
   await stage(
     'Kotlin lint',
     ...(await ktlint('link/android/src/**/*.kt', 'watch/modules/*/android/src/**/*.kt')),
   );
+  await nativeBundles('Android and iOS bundles', 'phone', ['android', 'ios']);
+  await nativeBundles('The watch’s Android bundle', 'watch', ['android']);
 }
 
 async function usualTests() {
-  const inPhone = { cwd: inRoot('phone'), env: EXPO_ENV };
   await nodeTests('Unit, API and sync tests', [
     'domain/src',
     'server/test',
@@ -75,40 +90,13 @@ async function usualTests() {
     'Screens under the Android and iOS presets',
     tool('jest/bin/jest.js', '--json', `--outputFile=${REPORT}`),
     {
-      ...inPhone,
+      cwd: inRoot('phone'),
+      env: EXPO_ENV,
       count(json) {
         const { numPassedTests, numFailedTests } = JSON.parse(json);
         return { passed: numPassedTests, failed: numFailedTests };
       },
     },
-  );
-  await stage(
-    'Android and iOS bundles',
-    tool(
-      'expo/bin/cli',
-      'export',
-      '--platform',
-      'android',
-      '--platform',
-      'ios',
-      '--no-bytecode',
-      '--output-dir',
-      '.expo/native-build',
-    ),
-    inPhone,
-  );
-  await stage(
-    'The watch’s Android bundle',
-    tool(
-      'expo/bin/cli',
-      'export',
-      '--platform',
-      'android',
-      '--no-bytecode',
-      '--output-dir',
-      '.expo/native-build',
-    ),
-    { cwd: inRoot('watch'), env: EXPO_ENV },
   );
   await browserTests('Browser tests');
 }
@@ -135,13 +123,10 @@ async function longTests() {
 await ensureInstalled();
 await ensurePostgres();
 await ensureChromium();
-// It keeps one core busy for minutes, so it runs beside the builds and tests.
-const linting = !isLong && lint();
 await ensureWebBuilt();
 await ensureWatchBuilt();
 mkdirSync(RESULTS, { recursive: true });
-await (isLong ? longTests() : usualTests());
-await linting;
+await Promise.all(isLong ? [longTests()] : [usualTests(), lintAndBundle()]);
 rmSync(RESULTS, { recursive: true });
 
 console.log(`\n${total.passed} passed, ${total.failed} failed`);

@@ -43,7 +43,7 @@ test('a change whose answer is lost shows once in Activity and in its task’s h
   project,
 }) => {
   await project.post('/tasks', { title: 'Once', dueDate: '2027-01-06' });
-  const app = await device(project);
+  const app = await device(project, { serviceWorkers: 'block' });
   await app.page.route('**/writes', (route) => route.abort());
   const sent = app.page.waitForRequest('**/writes');
   await app.tap(app.task('Once'));

@@ -195,6 +195,7 @@ test.describe('the task editor', () => {
     expect((await project.list('/activity'))[0].detail).toEqual({
       changed: { notes: 'Half a thought' },
       replaced: { notes: 'Sam’s notes' },
+      lost: { notes: 'Sam’s notes' },
     });
   });
 

@@ -11,6 +11,7 @@ import { Header } from '../layout/Header';
 import { MissingRecord } from '../layout/MissingRecord';
 import { Page } from '../layout/Page';
 import { cardItems, VirtualList } from '../layout/VirtualList';
+import { finishMilestones } from '../tasks/milestoneActions';
 import { TaskRow } from '../tasks/TaskRow';
 import { Button } from '../ui/basics/Button';
 import { Card } from '../ui/basics/Card';
@@ -21,7 +22,7 @@ import { SectionHeader } from '../ui/lists/SectionHeader';
 import { openSheet } from '../ui/overlays/sheet';
 import { BurnUp } from './BurnUp';
 import { LinkTasksSheet } from './LinkTasksSheet';
-import { finishMilestones, openMilestoneMenu } from './milestoneMenu';
+import { openMilestoneMenu } from './milestoneMenu';
 import { HealthBadge, MilestoneStanding } from './MilestoneStanding';
 import { useOutlook } from './useRoadmap';
 
